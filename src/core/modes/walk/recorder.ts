@@ -1,3 +1,4 @@
+import * as v from 'valibot';
 import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
 
@@ -18,6 +19,18 @@ export type Recorder =
   | { status: 'recording'; hasTaken: boolean };
 
 export const IDLE: Recorder = { status: 'idle' };
+
+/** A recorder is stored as the cause of its pause, or null if it is idle. Parsing gives the recorder. */
+export const StoredRecorder = v.pipe(
+  v.nullable(v.picklist(['user', 'background'])),
+  v.transform((by): Recorder => (by ? { status: 'paused', by } : IDLE)),
+);
+
+/** A recording is read back only after the app was killed, so it is stored as paused in the background. */
+export function recorderToStored(recorder: Recorder): v.InferInput<typeof StoredRecorder> {
+  if (recorder.status === 'idle') return null;
+  return recorder.status === 'paused' ? recorder.by : 'background';
+}
 
 export type RecorderEvent =
   { type: 'start' } | { type: 'pause'; by: 'user' | 'background' } | { type: 'fix'; fix: WalkFix };

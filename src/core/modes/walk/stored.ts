@@ -3,18 +3,18 @@ import { trackPoints } from '@/core/track/track';
 import type { StoredPieces } from '../contract';
 import { startPath, type PathType } from '../path/state';
 import { pointsFromPieces, runsToPieces, StoredPoints } from '../storedPoints';
-import { wasLeft } from './recorder';
+import { recorderToStored, StoredRecorder } from './recorder';
 import { isWalked, rawTrack, startWalk, type WalkState } from './state';
 
-const Walk = v.object({ left: v.boolean() });
+/** Stored format 2 has `left` in place of `pausedBy`. */
+const Head = v.object({ pausedBy: v.optional(StoredRecorder, 'user'), left: v.optional(v.boolean()) });
 const Result = v.object({ marginM2: v.nullable(v.number()), unagreedM2: v.nullable(v.number()) });
 
 export function walkToStored(state: WalkState): StoredPieces {
   const { recorder, tidied } = state;
   const pieces = {
     ...runsToPieces(rawTrack(state).stretches.map(({ points }) => points)),
-    // A walk that is read back while it was recording was cut short.
-    walk: { left: recorder.status === 'recording' || wasLeft(recorder) },
+    walk: { pausedBy: recorderToStored(recorder) ?? 'user' },
   };
   if (!tidied) return pieces;
   const { path, ...result } = tidied;
@@ -22,7 +22,7 @@ export function walkToStored(state: WalkState): StoredPieces {
 }
 
 export function walkFromStored(type: PathType, pieces: StoredPieces): WalkState {
-  const { left } = v.parse(Walk, pieces.walk);
+  const { pausedBy, left } = v.parse(Head, pieces.walk);
   const state = startWalk(type, pointsFromPieces(pieces));
   if (!isWalked(state)) return state;
 
@@ -32,5 +32,5 @@ export function walkFromStored(type: PathType, pieces: StoredPieces): WalkState 
         path: startPath(type, v.parse(StoredPoints, pieces.corners), { isComplete: true }),
       }
     : null;
-  return { ...state, recorder: { status: 'paused', by: left ? 'background' : 'user' }, tidied };
+  return { ...state, recorder: left ? { status: 'paused', by: 'background' } : pausedBy, tidied };
 }
