@@ -58,3 +58,10 @@ export function parsePositive(typed: string, decimalMark: DecimalMark): Result<n
   const parsed = parseNumber(typed, decimalMark);
   return parsed.ok && parsed.value <= 0 ? failure('notPositive') : parsed;
 }
+
+/** Cuts "120 ft" after its number. The unit is empty if there is none, and no character is left out of the two. */
+export function numberAndUnit(typed: string): { number: string; unit: string } {
+  const text = toLatinDigits(typed);
+  const [, number, unit] = /^(\D*\d(?:[\s.,'’]*\d)*[.,]?)([^]*)$/.exec(text) ?? ['', text, ''];
+  return { number, unit: unit.trim() };
+}
