@@ -1,8 +1,9 @@
-import { openDatabaseAsync, type SQLiteDatabase } from 'expo-sqlite';
+import { openDatabaseAsync } from 'expo-sqlite';
 import { trackEdits } from './edits';
 import { MIGRATIONS } from './migrations';
+import type { Db } from './types';
 
-export type Db = SQLiteDatabase;
+export type { Db };
 
 export class NewerDatabaseError extends Error {}
 

@@ -1,4 +1,4 @@
-import type { Db } from './connection';
+import type { Db } from './types';
 
 // The `edits` table holds when each record was last edited, so that a restore can keep the newer of two versions.
 // A field has a time of its own for its text and shape, so here only its moves between groups count.

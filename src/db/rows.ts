@@ -1,5 +1,5 @@
 import { randomUUID } from 'expo-crypto';
-import type { Db } from './connection';
+import type { Db } from './types';
 
 type Table = 'fields' | 'groups' | 'photos' | 'points' | 'activities' | 'reminders' | 'edits';
 

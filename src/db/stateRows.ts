@@ -1,4 +1,4 @@
-import type { Db } from './connection';
+import type { Db } from './types';
 
 /**
  * The stored JSON values whose keys begin with `prefix`, each under the rest of its key.

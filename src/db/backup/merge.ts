@@ -1,7 +1,7 @@
 import { randomUUID } from 'expo-crypto';
 import { checked } from '@/core/backup/faults';
 import { RECORD_ROWS } from '@/core/backup/rows';
-import type { Db } from '../connection';
+import type { Db } from '../types';
 import { editedAt, withoutTracking } from '../edits';
 import { RECORD_TABLES } from '../fields';
 import { insertRows, updateRow } from '../rows';

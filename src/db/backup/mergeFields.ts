@@ -6,7 +6,7 @@ import { searchKey } from '@/core/records/names';
 import { joinNotes } from '@/core/records/parts';
 import { sameShape } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
-import type { Db } from '../connection';
+import type { Db } from '../types';
 import { editedAt } from '../edits';
 import { derivedColumns, getField, RECORD_TABLES } from '../fields';
 import { deleteRow, insertRow, insertRows, updateRow } from '../rows';

@@ -1,4 +1,4 @@
-import type { Db } from '../connection';
+import type { Db } from '../types';
 import type { Columns } from '../rows';
 
 /** What a backup holds, in its order. The weather, measurements in progress and the map's position stay behind. */

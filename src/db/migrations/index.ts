@@ -1,4 +1,4 @@
-import type { Db } from '../connection';
+import type { Db } from '../types';
 import { createTables } from './version1';
 import { upgradeDrafts } from './version2/drafts';
 import { createEdits } from './version2/edits';

@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
-import type { Db } from '@/db/connection';
+import type { Db } from '@/db/types';
 import { selectState } from '@/db/stateRows';
 
 const Steps = v.array(v.unknown());

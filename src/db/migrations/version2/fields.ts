@@ -1,6 +1,6 @@
 import type { Shape } from '@/core/shapes/types';
 import { boundsColumns } from '@/db/bounds';
-import type { Db } from '@/db/connection';
+import type { Db } from '@/db/types';
 import { updateRow } from '@/db/rows';
 
 const BATCH = 200;

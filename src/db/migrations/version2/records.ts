@@ -1,5 +1,5 @@
 import { fieldSearchKey } from '@/core/records/names';
-import type { Db } from '@/db/connection';
+import type { Db } from '@/db/types';
 import { updateRow } from '@/db/rows';
 
 /** A field's search key gains its notes, and a photo the accuracy of its position. */

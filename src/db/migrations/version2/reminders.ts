@@ -1,5 +1,5 @@
 import { toLocalTime } from '@/core/records/reminders';
-import type { Db } from '@/db/connection';
+import type { Db } from '@/db/types';
 import { updateRow } from '@/db/rows';
 
 /** Version 1 stored instants. Each becomes the time that the phone's clock shows for it. */

@@ -1,0 +1,3 @@
+import type { SQLiteDatabase } from 'expo-sqlite';
+
+export type Db = SQLiteDatabase;
