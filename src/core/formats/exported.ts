@@ -2,6 +2,7 @@ import { sumEdges } from '../geometry/ring';
 import { isAreaType, measureShape, shapeFileProperties, shapePaths } from '../shapes';
 import type { LatLon } from '../geometry/types';
 import type { Shape } from '../shapes/types';
+import { linkProperties } from './parts';
 import type { FileField } from './types';
 
 const COORDINATE_SCALE = 1e9;
@@ -21,12 +22,25 @@ export function closedPaths(shape: Shape): LatLon[][] {
   });
 }
 
-/** A field's figures, for other apps to show, and the numbers that give its shape back exactly. */
-export function numberProperties({ shape, marginM2 }: FileField): Record<string, number> {
+/** What every format says of a field besides its name and outline. A property that does not apply is undefined. */
+export function exportedProperties(field: FileField): Record<string, string | number | undefined> {
+  const { notes, shape, marginM2, within, countedM2, parentId } = field;
   const { areaM2, perimeterM, lengthM = 0 } = measureShape(shape);
   const round = (value: number): number => Number(value.toFixed(4));
-  const figures: Record<string, number> = isAreaType(shape.type)
-    ? { area_m2: round(areaM2), perimeter_m: round(perimeterM), ...(marginM2 && { margin_m2: round(marginM2) }) }
+  const figures = isAreaType(shape.type)
+    ? {
+        area_m2: round(areaM2),
+        counted_m2: round(countedM2 ?? (parentId ? 0 : areaM2)),
+        perimeter_m: round(perimeterM),
+        margin_m2: marginM2 ? round(marginM2) : undefined,
+      }
     : { length_m: round(lengthM) };
-  return { ...figures, ...shapeFileProperties(shape) };
+  return {
+    notes,
+    type: shape.type,
+    ...figures,
+    ...shapeFileProperties(shape),
+    within: within ?? undefined,
+    ...linkProperties(field),
+  };
 }

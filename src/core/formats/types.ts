@@ -16,6 +16,10 @@ export interface FileField {
   id?: string;
   parentId?: string | null;
   parentName?: string;
+  /** The name of the larger area that it lies in. Written only: an import works it out afresh. */
+  within?: string | null;
+  /** What it adds to a total of land, which is its whole area unless given. A part adds nothing. Written only. */
+  countedM2?: number | null;
 }
 
 /** Why a whole file is refused. */

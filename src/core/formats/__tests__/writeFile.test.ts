@@ -106,6 +106,33 @@ describe('other parsers', () => {
     expect(data[12]).toMatchObject({ name: "'=SUM(A1)", notes: "'+1", lat: '20', lon: '74', type: 'line' });
   });
 
+  test('each format says what an area is in, and its counted_m2 add up to the land', async () => {
+    const patch: Shape = { type: 'polygon', vertices: square(5), holes: [] };
+    const farm = [
+      { id: 'a', name: 'Farm', notes: '', shape: holed },
+      { parentId: 'a', name: 'West', notes: '', shape: patch },
+      { name: 'Pond', notes: '', shape: patch, within: '=Farm', countedM2: 12.5 },
+      { name: 'Road', notes: '', shape: loop },
+    ];
+    const text = async (format) => textOf(await writeFile(farm, format));
+    const propertiesOf = ({ features }) => features.map(({ properties }) => properties);
+    const tables = [
+      Papa.parse(await text('csv'), { header: true }).data,
+      propertiesOf(JSON.parse(await text('geojson'))),
+      propertiesOf(kmlToGeoJson(new DOMParser().parseFromString(await text('kml'), 'text/xml'))),
+    ];
+    for (const rows of tables) {
+      expect(rows.reduce((sum, row) => sum + Number(row.counted_m2 ?? 0), 0)).toBeCloseTo(9512.5, 0);
+      expect(rows.filter((row) => row.within)).toMatchObject([
+        { name: 'Pond', within: expect.stringMatching(/=Farm/) },
+      ]);
+    }
+    for (const format of FILE_FORMATS) {
+      const { fields: back, skipped } = await readFile(await writeFile(farm, format), 'a');
+      expect([back.map(({ name }) => name), skipped]).toEqual([['Farm', 'West', 'Pond', 'Road'], []]);
+    }
+  });
+
   test('KMZ has doc.kml first, then the photos that it shows', async () => {
     const photo = Uint8Array.of(0xff, 0xd8, 7);
     const zip = await JSZip.loadAsync(

@@ -1,16 +1,16 @@
 import Papa from 'papaparse';
 import { CIRCLE_PROPERTIES } from '../circle';
-import { formatDegrees, numberProperties } from '../exported';
+import { exportedProperties, formatDegrees } from '../exported';
 import { shapePaths } from '@/core/shapes';
-import { LINK_PROPERTIES, linkProperties } from '../parts';
+import { LINK_PROPERTIES } from '../parts';
 import type { FileField } from '../types';
 import { guardText } from './cells';
 
 /** Without it, Excel reads UTF-8 in the computer's own code page. */
 const BYTE_ORDER_MARK = '\ufeff';
-const FIGURES = ['area_m2', 'perimeter_m', 'length_m', 'margin_m2', ...CIRCLE_PROPERTIES];
-const TEXTS = ['notes', ...LINK_PROPERTIES];
-const HEADER = ['name', 'lat', 'lon', 'type', 'field_no', 'ring', 'point', ...FIGURES, ...TEXTS];
+const FIGURES = ['area_m2', 'counted_m2', 'perimeter_m', 'length_m', 'margin_m2', ...CIRCLE_PROPERTIES];
+const DETAILS = [...FIGURES, 'notes', 'within', ...LINK_PROPERTIES];
+const HEADER = ['name', 'lat', 'lon', 'type', 'field_no', 'ring', 'point', ...DETAILS];
 
 function textCell(text: string): string {
   if (text === '') return '';
@@ -20,11 +20,12 @@ function textCell(text: string): string {
 
 /** A row to a vertex. Figures and notes are on a field's first row only, so that a column's sum is right. */
 function rows(field: FileField, fieldNumber: number): string[] {
-  const { name, notes, shape } = field;
-  const properties = numberProperties(field);
+  const { name, shape } = field;
+  const properties = exportedProperties(field);
   const nameCell = textCell(name);
-  const texts: Record<string, string> = { notes, ...linkProperties(field) };
-  const details = [...FIGURES.map((key) => properties[key] ?? ''), ...TEXTS.map((key) => textCell(texts[key] ?? ''))];
+  const details = DETAILS.map((key) => properties[key] ?? '').map((value) =>
+    typeof value === 'string' ? textCell(value) : value,
+  );
   const blanks = ','.repeat(details.length - 1);
   return shapePaths(shape).flatMap((path, ring) =>
     path.map(({ lat, lon }, index) => {

@@ -1,23 +1,16 @@
 import { isAreaType } from '@/core/shapes';
-import { closedPaths, formatDegrees, numberProperties } from '../exported';
-import { linkProperties } from '../parts';
+import { closedPaths, exportedProperties, formatDegrees } from '../exported';
 import type { FileField } from '../types';
 
 function feature(field: FileField): string {
-  const { name, notes, shape } = field;
+  const { name, shape } = field;
   const paths = closedPaths(shape).map(
     (path) => `[${path.map(({ lat, lon }) => `[${formatDegrees(lon)},${formatDegrees(lat)}]`).join(',')}]`,
   );
   const geometry = !isAreaType(shape.type)
     ? `{"type":"LineString","coordinates":${paths[0]}}`
     : `{"type":"Polygon","coordinates":[${paths.join(',')}]}`;
-  const properties = JSON.stringify({
-    name,
-    notes,
-    type: shape.type,
-    ...numberProperties(field),
-    ...linkProperties(field),
-  });
+  const properties = JSON.stringify({ name, ...exportedProperties(field) });
   return `{"type":"Feature","properties":${properties},"geometry":${geometry}}`;
 }
 

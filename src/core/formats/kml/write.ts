@@ -1,8 +1,7 @@
 import { isAreaType } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
-import { closedPaths, formatDegrees, numberProperties } from '../exported';
+import { closedPaths, exportedProperties, formatDegrees } from '../exported';
 import { escapeMarkup } from '../markup';
-import { linkProperties } from '../parts';
 import type { FileField } from '../types';
 
 /** Words the line that tells someone in Google Earth which field a part is of. */
@@ -29,8 +28,8 @@ function placemark(field: FileField, photoPaths: readonly string[], partOf?: Par
   const images = photoPaths.map((path) => `<img src="${path}" width="400"/>`);
   const text = [parentName && partOf?.(parentName), notes].filter(Boolean).join('\n');
   const html = [...(text ? escapeMarkup(text).split('\n') : []), ...images].join('<br/>');
-  const data = Object.entries({ notes, type: shape.type, ...numberProperties(field), ...linkProperties(field) })
-    .filter(([, value]) => value !== '')
+  const data = Object.entries(exportedProperties(field))
+    .filter(([, value]) => value !== '' && value !== undefined)
     .map(([key, value]) => `<Data name="${key}"><value>${escapeMarkup(String(value))}</value></Data>`);
   return (
     `<Placemark><name>${escapeMarkup(name)}</name>${html && `<description>${escapeMarkup(html)}</description>`}` +
