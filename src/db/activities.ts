@@ -1,5 +1,5 @@
 import type { Activity, ActivityType, Unsaved } from '@/core/records/types';
-import type { Db } from './connection';
+import type { Db } from './types';
 import { WITH_FAMILY } from './fields';
 import { insertRow, updateRow } from './rows';
 

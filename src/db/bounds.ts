@@ -4,7 +4,7 @@ import { LIMITS } from '@/core/limits';
 import type { Field } from '@/core/records/types';
 import { shapeOutline } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
-import type { Db } from './connection';
+import type { Db } from './types';
 import type { Columns } from './rows';
 
 /** Size class n holds the fields whose bounds are at most 2ⁿ degrees wide and high. */

@@ -1,6 +1,6 @@
 import { searchKey } from '@/core/records/names';
 import type { FieldOrder, FieldSummary } from '@/core/records/types';
-import type { Db } from './connection';
+import type { Db } from './types';
 
 // A list walks an index in order and stops at its limit: nothing is sorted, and no shape is read.
 

@@ -3,9 +3,9 @@ import { thumbnailPath } from '@/core/projection/thumbnail';
 import type { Shape } from '@/core/shapes/types';
 import { inheritedMarginM2 } from '@/core/records/margin';
 import { fieldSearchKey, sortKey } from '@/core/records/names';
-import type { Field, NewField } from '@/core/records/types';
+import type { Field, Measured, NewField } from '@/core/records/types';
 import { boundsColumns } from './bounds';
-import type { Db } from './connection';
+import type { Db } from './types';
 import { deleteRow, insertRows, updateRow, type Columns } from './rows';
 
 type FieldRow = Omit<Field, 'shape' | 'lengthM'> & { shape: string; lengthM: number | null };
@@ -54,11 +54,17 @@ export function insertFields(db: Db, fields: readonly NewField[]): Promise<strin
   });
 }
 
-/** A walked field's margin is carried over to its new shape. */
-export async function updateFieldShape(db: Db, id: string, shape: Shape): Promise<void> {
-  const before = await db.getFirstAsync<Field>('SELECT marginM2, perimeterM FROM fields WHERE id = ?', id);
-  const marginM2 = before && inheritedMarginM2(before, shape);
-  await updateRow(db, 'fields', id, { ...shapeColumns(shape), marginM2, updatedAt: new Date().toISOString() });
+/** `measured` says how the new shape was got. Without it, the field keeps its source and its margin is carried over. */
+export async function updateFieldShape(
+  db: Db,
+  id: string,
+  shape: Shape,
+  measured?: Omit<Measured, 'shape'>,
+): Promise<void> {
+  const before = await db.getFirstAsync<Field>('SELECT source, marginM2, perimeterM FROM fields WHERE id = ?', id);
+  if (!before) return;
+  const { source, marginM2 = null } = measured ?? { ...before, marginM2: inheritedMarginM2(before, shape) };
+  await updateRow(db, 'fields', id, { ...shapeColumns(shape), source, marginM2, updatedAt: new Date().toISOString() });
 }
 
 export function updateFieldText(db: Db, id: string, name: string, notes: string): Promise<void> {
@@ -93,6 +99,10 @@ export async function getField(db: Db, id: string): Promise<Field | null> {
 
 export async function getAllFields(db: Db): Promise<Field[]> {
   return (await db.getAllAsync<FieldRow>(`${SELECT_FIELD} ORDER BY rowid`)).map(toField);
+}
+
+export async function countFields(db: Db): Promise<number> {
+  return (await db.getFirstAsync<{ count: number }>('SELECT COUNT(*) AS count FROM fields'))?.count ?? 0;
 }
 
 /** A field's parts and theirs, in the order in which they were stored. */

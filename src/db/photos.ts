@@ -1,5 +1,5 @@
 import type { NewPhoto, Photo } from '@/core/records/types';
-import type { Db } from './connection';
+import type { Db } from './types';
 import { insertRow } from './rows';
 
 async function selectPhotos(db: Db, clause: string, value: string | number | null): Promise<Photo[]> {

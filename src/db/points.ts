@@ -1,5 +1,5 @@
 import type { NewPoint, Point, Unsaved } from '@/core/records/types';
-import type { Db } from './connection';
+import type { Db } from './types';
 import { insertRows, updateRow, type Columns } from './rows';
 
 function pointColumns({ fieldId, name, lat, lon, altitudeM = null }: NewPoint): Columns {

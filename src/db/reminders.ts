@@ -2,7 +2,7 @@ import { randomUUID } from 'expo-crypto';
 import { toLocalTime, type LocalTime, type NewReminder, type Reminder } from '@/core/records/reminders';
 import { firstDueAfterEdit, nextDueAt } from '@/core/records/repeats';
 import type { Unsaved } from '@/core/records/types';
-import type { Db } from './connection';
+import type { Db } from './types';
 import { insertRow, updateRow } from './rows';
 
 async function selectReminders(db: Db, clause: string, ...values: (string | number)[]): Promise<Reminder[]> {

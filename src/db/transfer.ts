@@ -1,6 +1,6 @@
 import { Pacer, type Watcher } from '@/core/formats/pacer';
 import type { FileField } from '@/core/formats/types';
-import type { Db } from './connection';
+import type { Db } from './types';
 import { insertFields } from './fields';
 import { updateRow } from './rows';
 
@@ -30,6 +30,4 @@ export async function insertImported(db: Db, fields: readonly FileField[], watch
   return ids;
 }
 
-export async function countFields(db: Db): Promise<number> {
-  return (await db.getFirstAsync<{ count: number }>('SELECT COUNT(*) AS count FROM fields'))?.count ?? 0;
-}
+export { countFields } from './fields';

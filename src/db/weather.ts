@@ -1,5 +1,5 @@
 import type { Forecast, ForecastDay } from '@/core/records/forecast';
-import type { Db } from './connection';
+import type { Db } from './types';
 
 /** Null also when the field has since been moved from `place`. */
 export async function getStoredForecast(db: Db, fieldId: string, place: string): Promise<Forecast | null> {

@@ -1,0 +1,22 @@
+import type { Pacer } from '@/core/formats/pacer';
+import type { Shape } from '@/core/shapes/types';
+import { forEachPage } from './backup/pages';
+import { countFields, derivedColumns } from './fields';
+import { getGroups, renameGroup } from './groups';
+import { updateRow } from './rows';
+import type { Db } from './types';
+
+/** Works out again, by today's rules, every column that follows from others. It runs after each upgrade. */
+export async function refreshDerived(db: Db, pacer: Pacer): Promise<void> {
+  for (const { id, name } of await getGroups(db)) await renameGroup(db, id, name);
+  const count = await countFields(db);
+  let done = 0;
+  await forEachPage(db, 'fields', async (rows) => {
+    for (const { id, name, notes, shape } of rows) {
+      const field = { name: String(name), notes: String(notes), shape: JSON.parse(String(shape)) as Shape };
+      await updateRow(db, 'fields', id, derivedColumns(field));
+      done++;
+      if (pacer.due) await pacer.rest(done / count);
+    }
+  });
+}
