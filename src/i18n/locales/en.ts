@@ -62,6 +62,8 @@ const en = {
   'figure.net': 'Net area',
   'figure.sweep': 'Angle',
   'figure.start': 'Starts at bearing',
+  'figure.innerRadius': 'Inner radius',
+  'figure.innerArea': 'Inside the ring',
 
   'unit.m': 'm',
   'unit.ft': 'ft',
@@ -198,6 +200,7 @@ const en = {
   'shape.radiusTooSmall': 'The radius must be at least 0.1 m.',
   'shape.radiusTooLarge': 'The radius can be at most 100 km.',
   'shape.badSweep': 'A part circle’s angle must be from 1° to 360°.',
+  'shape.badInnerRadius': 'The inner radius must be at least 0.1 m, and less than the radius.',
   'shape.tooIntricate': 'This shape and its holes are too intricate to check. Simplify it.',
 
   'path.points': 'Points',
