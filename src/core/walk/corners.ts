@@ -1,5 +1,5 @@
 import { driftAt, driftRenewed, type Noise } from './noise';
-import { areaOf, between, gap, nearestOn, nearestShare } from './xy';
+import { areaOf, between, distance, nearestOn, nearestShare } from './xy';
 import type { Sample } from './types';
 
 /** A bend is real if it is this many standard deviations of what noise would make there. */
@@ -22,7 +22,7 @@ function bendScorer(samples: readonly Sample[], closed: boolean, { jitterM }: No
   const clock = [0];
   for (let i = 1; i < samples.length; i++) {
     const stepS = samples[i].seconds - samples[i - 1].seconds;
-    clock.push(clock[i - 1] + Math.min(stepS, gap(samples[i - 1], samples[i]) / SLOWEST));
+    clock.push(clock[i - 1] + Math.min(stepS, distance(samples[i - 1], samples[i]) / SLOWEST));
   }
   const apart = (a: number, b: number): number => driftRenewed(clock[a] - clock[b]);
   const steadyM = Math.max(jitterM, LEAST_NOISE_M);
@@ -36,7 +36,7 @@ function bendScorer(samples: readonly Sample[], closed: boolean, { jitterM }: No
     // The variance of one fix's error about the line between two others' errors.
     const drift = 2 * (early * apart(before, at) + late * apart(at, after) - early * late * apart(before, after));
     const variance = drift * driftAt(sample, jitterM) ** 2 + (1 + early * early + late * late) * steadyM * steadyM;
-    const bendM = gap(sample, between(samples[before], samples[after], late));
+    const bendM = distance(sample, between(samples[before], samples[after], late));
     return bendM / Math.min(widestM, REAL_BEND * Math.sqrt(variance));
   };
 }
@@ -73,7 +73,7 @@ function shiftToTips(corners: number[], samples: readonly Sample[], closed: bool
     let farthestM = -1;
     for (let shift = first; shift <= last; shift++) {
       const index = (at + shift + total) % total;
-      const offM = gap(samples[index], nearestOn(samples[before], samples[after], samples[index]));
+      const offM = distance(samples[index], nearestOn(samples[before], samples[after], samples[index]));
       if (offM <= farthestM) continue;
       farthestM = offM;
       corners[i] = index;

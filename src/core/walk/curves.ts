@@ -1,6 +1,6 @@
 import type { Xy } from '../geometry/plane';
-import { angleBetween, between, gap } from './xy';
-import type { Side } from './sides';
+import { angleBetween, between, distance } from './xy';
+import type { Leg } from './legs';
 
 /** A curve is drawn with a vertex for each turn of this many radians (10°), but not in finer detail than fixes give. */
 const DRAWN_TURN = Math.PI / 18;
@@ -13,8 +13,8 @@ const CURVED_SHARE = { alone: 0.2, together: 0.55 };
 const FEWEST_STEPS = 3;
 
 /** The bulge that a side would have if the turns at its ends were one smooth curve. Zero if they differ in hand. */
-function smoothBulgeM(before: Side | undefined, side: Side, after: Side | undefined): number {
-  const turnShare = (a: Side, b: Side): number =>
+function smoothBulgeM(before: Leg | undefined, side: Leg, after: Leg | undefined): number {
+  const turnShare = (a: Leg, b: Leg): number =>
     (angleBetween(a.from, a.to, b.from, b.to) * side.lengthM) / (a.lengthM + b.lengthM);
   const turns = [before && turnShare(before, side), after && turnShare(side, after)].filter(
     (turn) => turn !== undefined,
@@ -26,7 +26,7 @@ function smoothBulgeM(before: Side | undefined, side: Side, after: Side | undefi
 }
 
 /** Whether each side is part of a curve: it bulges, as do its neighbours, about as much as the turns foretell. */
-export function findCurved(sides: readonly Side[], closed: boolean): boolean[] {
+export function findCurved(sides: readonly Leg[], closed: boolean): boolean[] {
   const at = (i: number): number => (closed ? (i + sides.length) % sides.length : i);
   const smoothM = sides.map((side, i) =>
     side.steps < FEWEST_STEPS ? 0 : smoothBulgeM(sides[at(i - 1)], side, sides[at(i + 1)]),
@@ -39,14 +39,14 @@ export function findCurved(sides: readonly Side[], closed: boolean): boolean[] {
 }
 
 export function toLeft(point: Xy, from: Xy, to: Xy, metres: number): Xy {
-  const scale = metres / gap(from, to) || 0;
+  const scale = metres / distance(from, to) || 0;
   return { x: point.x - (to.y - from.y) * scale, y: point.y + (to.x - from.x) * scale };
 }
 
 /** The vertices between two ends that enclose as much as a parabola of that bulge. */
 export function curveBetween(from: Xy, to: Xy, bulgeM: number): Xy[] {
-  const turn = Math.min(Math.PI, (8 * Math.abs(bulgeM)) / gap(from, to));
-  const pieces = Math.max(2, Math.ceil(Math.min(turn / DRAWN_TURN, gap(from, to) / SHORTEST_PIECE_M)));
+  const turn = Math.min(Math.PI, (8 * Math.abs(bulgeM)) / distance(from, to));
+  const pieces = Math.max(2, Math.ceil(Math.min(turn / DRAWN_TURN, distance(from, to) / SHORTEST_PIECE_M)));
   const heightM = bulgeM / (1 - 1 / pieces ** 2);
   return Array.from({ length: pieces - 1 }, (_, i) => {
     const share = (i + 1) / pieces;

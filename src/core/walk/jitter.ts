@@ -1,5 +1,5 @@
 import type { Noise } from './noise';
-import { between, gap } from './xy';
+import { between, distance } from './xy';
 import type { Sample } from './types';
 
 /** Jitter hides the way where four steps cover less than this many of its standard deviations. */
@@ -12,10 +12,10 @@ export function calmJitter(samples: readonly Sample[], { jitterM }: Noise): Samp
     const behind = samples[Math.max(0, i - 2)];
     const ahead = samples[Math.min(samples.length - 1, i + 2)];
     const leastM = LEAST_HEADWAY * jitterM;
-    if (gap(behind, ahead) >= leastM) return sample;
+    if (distance(behind, ahead) >= leastM) return sample;
     const [before, after] = [samples[i - 1], samples[i + 1]];
     // The tip of a hairpin has little headway too, but long steps.
-    if (Math.max(gap(before, sample), gap(sample, after)) >= leastM) return sample;
+    if (Math.max(distance(before, sample), distance(sample, after)) >= leastM) return sample;
     return { ...sample, ...between(sample, between(before, after, 0.5), 0.5) };
   });
 }

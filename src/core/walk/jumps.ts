@@ -1,6 +1,6 @@
 import { splitAtLeaps, type Run } from './leaps';
 import type { Noise } from './noise';
-import { gap } from './xy';
+import { distance } from './xy';
 import type { Sample } from './types';
 
 /** With fewer fixes there is no pace to judge a step by. */
@@ -31,13 +31,13 @@ function canReach(samples: readonly Sample[], from: Run, to: Run, slackM: number
   const steps = samples.slice(from.end, to.first + 1);
   if (left.placed || steps.some(({ resumed, placed }) => resumed || placed)) return true;
   const inTimeM = steps.every(({ timed }) => timed) ? to.speed * (reached.seconds - left.seconds) : 0;
-  return gap(left, reached) <= Math.max(steps.length * to.paceM, inTimeM) + slackM;
+  return distance(left, reached) <= Math.max(steps.length * to.paceM, inTimeM) + slackM;
 }
 
 /** Whether the leaps into consecutive runs undo each other. Those of gaps in the signal lead onwards. */
 function comesBack(samples: readonly Sample[], runs: readonly Run[]): boolean {
-  const leapsM = runs.reduce((sum, { first }) => sum + gap(samples[first - 1], samples[first]), 0);
-  return leapsM >= OUT_AND_BACK * gap(samples[runs[0].first - 1], samples[runs[runs.length - 1].first]);
+  const leapsM = runs.reduce((sum, { first }) => sum + distance(samples[first - 1], samples[first]), 0);
+  return leapsM >= OUT_AND_BACK * distance(samples[runs[0].first - 1], samples[runs[runs.length - 1].first]);
 }
 
 /** Without times, a lone fix among leaps may be a corner, so it is no ground for dropping the fixes beside it. */

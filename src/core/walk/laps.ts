@@ -1,6 +1,6 @@
 import type { Xy } from '../geometry/plane';
 import { isNoiseless, type Noise } from './noise';
-import { angleBetween, areaOf, gap, nearestOn, twiceTriangle } from './xy';
+import { angleBetween, areaOf, distance, nearestOn, twiceTriangle } from './xy';
 import type { Sample } from './types';
 
 /** Two passes over one spot lie within this reach of each other, and within this share of the plot's width. */
@@ -49,7 +49,7 @@ function findPasses(samples: readonly Sample[], { driftM }: Noise): Pass[] {
   for (let index = 1; index < samples.length - 1; index++) {
     twiceArea += twiceTriangle(start, samples[index], samples[index + 1]);
     const reachM = Math.min(REACH.baseM + REACH.drifts * driftM, REACH.widthShare * Math.sqrt(Math.abs(twiceArea) / 2));
-    const offM = gap(start, nearestOn(samples[index], samples[index + 1], start));
+    const offM = distance(start, nearestOn(samples[index], samples[index + 1], start));
     if (offM > reachM) {
       hasLeft = true;
     } else if (hasLeft) {
@@ -65,7 +65,7 @@ function findPasses(samples: readonly Sample[], { driftM }: Noise): Pass[] {
 /** The direction of the track over a stretch from sample `index`, going forwards (1) or back (−1). */
 function headingAt(samples: readonly Sample[], index: number, way: 1 | -1, metres: number): [from: Xy, to: Xy] {
   let i = index;
-  while (samples[i + way] && gap(samples[index], samples[i]) < Math.max(HEADING_M, metres)) i += way;
+  while (samples[i + way] && distance(samples[index], samples[i]) < Math.max(HEADING_M, metres)) i += way;
   return way > 0 ? [samples[index], samples[i]] : [samples[i], samples[index]];
 }
 
@@ -74,7 +74,7 @@ function nearestAhead(samples: readonly Sample[], from: number, target: Xy, away
   let nearest = { at: target, step: from, offM: Infinity };
   for (let step = from; step < samples.length - 1; step++) {
     const at = nearestOn(samples[step], samples[step + 1], target);
-    const offM = gap(at, target);
+    const offM = distance(at, target);
     if (offM < nearest.offM) nearest = { at, step, offM };
     else if (offM > nearest.offM + awayM) break;
   }
@@ -109,7 +109,8 @@ function meanOfLaps(first: readonly Sample[], feet: readonly Foot[], count: numb
 /** The last sample before a walk that ends at the tip of a strip turns back, which may be past its start. */
 function tipIndex(samples: readonly Sample[], index: number, behind: Xy): number {
   let tip = index;
-  for (let i = index; i < samples.length; i++) if (gap(behind, samples[i]) > gap(behind, samples[tip])) tip = i;
+  for (let i = index; i < samples.length; i++)
+    if (distance(behind, samples[i]) > distance(behind, samples[tip])) tip = i;
   return tip;
 }
 
@@ -127,9 +128,9 @@ function closeAt(samples: readonly Sample[], pass: Pass, isLastPass: boolean, no
   const opening = headingAt(samples, 0, 1, reachM);
   const arriving = headingAt(samples, index, -1, reachM);
   const isOpposite = (heading: [Xy, Xy]): boolean => Math.abs(angleBetween(...opening, ...heading)) > OPPOSITE;
-  const staysAt = (spot: Xy, stretch: Sample[]): boolean => stretch.every((sample) => gap(spot, sample) <= reachM);
+  const staysAt = (spot: Xy, stretch: Sample[]): boolean => stretch.every((sample) => distance(spot, sample) <= reachM);
   if (staysAt(samples[0], rest)) {
-    if (rest.length === 1 && gap(samples[0], rest[0]) <= pass.offM) return oneLap([...samples]);
+    if (rest.length === 1 && distance(samples[0], rest[0]) <= pass.offM) return oneLap([...samples]);
     return oneLap(isOpposite(arriving) ? samples.slice(0, tipIndex(samples, index, arriving[0]) + 1) : first);
   }
   // This is the far side of a strip or a neck.

@@ -1,4 +1,4 @@
-import { gap, quantile, stepLengthsM } from './xy';
+import { distance, quantile, stepLengthsM } from './xy';
 import type { Sample } from './types';
 
 /** The pace is that of a brisk step among this many on either side of a block of steps. */
@@ -17,7 +17,7 @@ export interface Run {
 }
 
 function briskSpeed(stretch: readonly Sample[]): number {
-  const speeds = stretch.slice(1).map((to, i) => gap(stretch[i], to) / (to.seconds - stretch[i].seconds) || 0);
+  const speeds = stretch.slice(1).map((to, i) => distance(stretch[i], to) / (to.seconds - stretch[i].seconds) || 0);
   return quantile(speeds, NEARBY.brisk);
 }
 

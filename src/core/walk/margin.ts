@@ -8,10 +8,10 @@ const MARGIN_SIGMAS = 2;
 const FRESH_SHARE = 0.25;
 
 /**
- * The 95% margin of a figure that changes by `pulls[i]` for each metre that sample i moves east and north.
+ * The 95% margin of a figure that changes by `gradients[i]` for each metre that sample i moves east and north.
  * Two fixes' errors have a correlation that fades exponentially with time, so one running sum covers every pair.
  */
-export function marginOf(samples: readonly Sample[], pulls: readonly Xy[], { jitterM }: Noise): number {
+export function marginOf(samples: readonly Sample[], gradients: readonly Xy[], { jitterM }: Noise): number {
   let variance = 0;
   let earlierX = 0;
   let earlierY = 0;
@@ -20,8 +20,8 @@ export function marginOf(samples: readonly Sample[], pulls: readonly Xy[], { jit
     const fade = i ? 1 - driftRenewed(seconds - samples[i - 1].seconds) : 0;
     // A receiver that wavers more than it admits is not believed.
     const errorM = Math.max(sigmaM, jitterM);
-    const x = pulls[i].x * errorM;
-    const y = pulls[i].y * errorM;
+    const x = gradients[i].x * errorM;
+    const y = gradients[i].y * errorM;
     earlierX *= fade;
     earlierY *= fade;
     variance += x * (x + 2 * earlierX) + y * (y + 2 * earlierY) + FRESH_SHARE ** 2 * (x * x + y * y);
@@ -31,13 +31,13 @@ export function marginOf(samples: readonly Sample[], pulls: readonly Xy[], { jit
   return MARGIN_SIGMAS * Math.sqrt(variance);
 }
 
-/** The margin of the mean area of `laps` laps. A fix pulls on the area by half the chord between its neighbours. */
+/** The margin of the mean area of `laps` laps. A fix gradients on the area by half the chord between its neighbours. */
 export function areaMarginM2(samples: readonly Sample[], laps: number, noise: Noise): number {
   const count = samples.length;
-  const pulls = samples.map((_, i) => {
+  const gradients = samples.map((_, i) => {
     const before = samples[(i + count - 1) % count];
     const after = samples[(i + 1) % count];
     return { x: (after.y - before.y) / 2, y: (before.x - after.x) / 2 };
   });
-  return marginOf(samples, pulls, noise) / laps;
+  return marginOf(samples, gradients, noise) / laps;
 }

@@ -1,4 +1,4 @@
-import { between, gap, quantile, stepLengthsM, twiceTriangle } from './xy';
+import { between, distance, quantile, stepLengthsM, twiceTriangle } from './xy';
 import type { Sample } from './types';
 
 /** A receiver's error is a drift that fades over about this long, and a jitter that is new in each fix. */
@@ -42,12 +42,12 @@ export function driftAt({ sigmaM }: Pick<Sample, 'sigmaM'>, jitterM: number): nu
 /** How far fix `i` lies to the left of the line between its neighbours. */
 function offsetM(fixes: readonly Sample[], i: number): number {
   const fix = fixes[i];
-  const beforeM = gap(fixes[i - 1], fix);
-  const inLine = between(fixes[i - 1], fixes[i + 1], beforeM / (beforeM + gap(fix, fixes[i + 1])));
+  const beforeM = distance(fixes[i - 1], fix);
+  const inLine = between(fixes[i - 1], fixes[i + 1], beforeM / (beforeM + distance(fix, fixes[i + 1])));
   // Only the part across the way counts. The way is taken from fixes farther off, which jitter turns less.
   const behind = fixes[i - 2];
   const ahead = fixes[i + 2];
-  return (twiceTriangle(behind, ahead, fix) - twiceTriangle(behind, ahead, inLine)) / gap(behind, ahead) || 0;
+  return (twiceTriangle(behind, ahead, fix) - twiceTriangle(behind, ahead, inLine)) / distance(behind, ahead) || 0;
 }
 
 function showsNoise(fixes: readonly Sample[]): boolean {
@@ -67,7 +67,8 @@ export function measureNoise(samples: readonly Sample[]): Noise {
     const offM = offsetM(fixes, i);
     const bendM = Math.min(Math.abs(offM), Math.abs(offM - (i > 2 ? offsetM(fixes, i - 1) : 0)));
     const isCorner =
-      bendM > CORNER_SIGMAS * fix.sigmaM && Math.min(gap(fixes[i - 1], fix), gap(fix, fixes[i + 1])) > JITTER_STEP_M;
+      bendM > CORNER_SIGMAS * fix.sigmaM &&
+      Math.min(distance(fixes[i - 1], fix), distance(fix, fixes[i + 1])) > JITTER_STEP_M;
     bendsM.push(isCorner ? 0 : bendM);
     sigmasM.push(fix.sigmaM);
   }

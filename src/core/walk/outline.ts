@@ -1,8 +1,8 @@
 import type { Xy } from '../geometry/plane';
 import { curveBetween, findCurved, toLeft } from './curves';
 import type { Noise } from './noise';
-import { angleBetween, between, gap, linesMeet } from './xy';
-import type { Side } from './sides';
+import { angleBetween, between, distance, linesMeet } from './xy';
+import type { Leg } from './legs';
 import type { Sample, Vertex } from './types';
 
 /** In radians (150°). Sides that turn back this sharply meet too far away, and too unsurely, to make a corner. */
@@ -14,16 +14,16 @@ const CUT_CORNER = { steps: 1.1, slackM: 2, besideSteps: 2 };
 
 /** A side as it is drawn: straight, or with a bulge. */
 interface Stroke {
-  side: Side;
+  side: Leg;
   from: Xy;
   to: Xy;
   bulgeM: number;
 }
 
-const stepM = ({ lengthM, steps }: Side): number => lengthM / steps;
+const stepM = ({ lengthM, steps }: Leg): number => lengthM / steps;
 
 /** Whether a side is only the step from the last fix before a corner to the first fix after it. */
-function cutsCorner(before: Side | undefined, side: Side, after: Side | undefined, { jitterM }: Noise): boolean {
+function cutsCorner(before: Leg | undefined, side: Leg, after: Leg | undefined, { jitterM }: Noise): boolean {
   if (!before || !after || side.steps > 1 || side.first.placed || side.last.placed) return false;
   if (Math.min(before.steps, after.steps) < CUT_CORNER.besideSteps) return false;
   const tip = linesMeet(before.from, before.to, after.from, after.to);
@@ -31,10 +31,10 @@ function cutsCorner(before: Side | undefined, side: Side, after: Side | undefine
     angleBetween(before.from, before.to, side.from, side.to) * angleBetween(side.from, side.to, after.from, after.to) >
     0;
   const longestM = CUT_CORNER.steps * Math.max(stepM(before), stepM(after)) + CUT_CORNER.slackM + 2 * jitterM;
-  return isAhead && gap(side.from, tip) + gap(tip, side.to) <= longestM;
+  return isAhead && distance(side.from, tip) + distance(tip, side.to) <= longestM;
 }
 
-function toStroke(side: Side, isCurved: boolean): Stroke {
+function toStroke(side: Leg, isCurved: boolean): Stroke {
   const { from, to, bulgeM, sinkM } = side;
   if (!isCurved) return { side, from, to, bulgeM: 0 };
   return { side, from: toLeft(from, from, to, -sinkM), to: toLeft(to, from, to, -sinkM), bulgeM };
@@ -47,7 +47,7 @@ function joint(a: Stroke, b: Stroke, closed: boolean, { driftM }: Noise): Vertex
   const wasCut = last !== b.side.first;
   const isHairpin = Math.abs(angleBetween(a.from, a.to, b.from, b.to)) > HAIRPIN;
   if (isHairpin && !wasCut) {
-    const isWide = closed && gap(a.to, b.from) > WIDE_TIP.baseM + WIDE_TIP.drifts * driftM;
+    const isWide = closed && distance(a.to, b.from) > WIDE_TIP.baseM + WIDE_TIP.drifts * driftM;
     return isWide ? [a.to, b.from] : [between(a.to, b.from, 0.5)];
   }
 
@@ -57,14 +57,14 @@ function joint(a: Stroke, b: Stroke, closed: boolean, { driftM }: Noise): Vertex
   const [behind, ahead] = [a, b].map(({ from, to, bulgeM }) => toLeft(between(from, to, 0.5), from, to, 2 * bulgeM));
   const tip = linesMeet(behind, a.to, b.from, ahead);
   const reachM = Math.min(stepM(a.side) + stepM(b.side) + 2 * driftM, a.side.lengthM / 2, b.side.lengthM / 2);
-  return [wasCut || gap(tip, middle) <= reachM ? tip : middle];
+  return [wasCut || distance(tip, middle) <= reachM ? tip : middle];
 }
 
-function toStrokes(fitted: readonly Side[], closed: boolean, noise: Noise): Stroke[] {
-  const beside = (i: number): Side | undefined => fitted[closed ? (i + fitted.length) % fitted.length : i];
+function toStrokes(fitted: readonly Leg[], closed: boolean, noise: Noise): Stroke[] {
+  const beside = (i: number): Leg | undefined => fitted[closed ? (i + fitted.length) % fitted.length : i];
   const cuts = new Set(fitted.filter((side, i) => cutsCorner(beside(i - 1), side, beside(i + 1), noise)));
   if (closed && fitted.length - cuts.size < 3) cuts.clear();
-  const isCut = (side: Side | undefined): boolean => !!side && cuts.has(side);
+  const isCut = (side: Leg | undefined): boolean => !!side && cuts.has(side);
   const curved = findCurved(fitted, closed);
   return fitted.flatMap((side, i) => {
     // A cut corner is found from straight lines, so the sides beside it stay straight.
@@ -74,7 +74,7 @@ function toStrokes(fitted: readonly Side[], closed: boolean, noise: Noise): Stro
 }
 
 /** Joins fitted sides into a ring or a line. Straight ones meet where their lines do. */
-export function drawOutline(sides: readonly Side[], closed: boolean, noise: Noise): Vertex[] {
+export function drawOutline(sides: readonly Leg[], closed: boolean, noise: Noise): Vertex[] {
   const strokes = toStrokes(sides, closed, noise);
   const [opening, closing] = [strokes[0], strokes[strokes.length - 1]];
   const lineEnd = (sample: Sample, fitted: Xy): Vertex[] => [sample.placed ? sample : fitted];

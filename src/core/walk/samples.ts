@@ -1,7 +1,7 @@
 import type { Xy } from '../geometry/plane';
 import { METRES_PER_DEGREE, RADIANS, wrapDegrees } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
-import { gap } from './xy';
+import { distance } from './xy';
 import type { Sample, Vertex, WalkPoint } from './types';
 
 /** For a point with no accuracy. Phones are usually within 3 to 10 m. */
@@ -13,13 +13,13 @@ const ASSUMED_SPEED = 1.2;
 /** Times that make most steps faster or briefer than this say when fixes were delivered, not when they were taken. */
 const REAL_STEP = { speed: 40, seconds: 0.5 };
 
-export interface Flat {
+export interface LocalPlane {
   toXy(point: LatLon): Xy;
   toLatLon(vertex: Vertex): LatLon;
 }
 
 /** The equirectangular plane, on which a shape's edges are straight. */
-export function flatAround(origin: LatLon): Flat {
+export function localPlane(origin: LatLon): LocalPlane {
   const eastM = METRES_PER_DEGREE * Math.cos(origin.lat * RADIANS);
   return {
     toXy: ({ lat, lon }) => ({
@@ -31,9 +31,9 @@ export function flatAround(origin: LatLon): Flat {
   };
 }
 
-export function toSamples(points: readonly WalkPoint[], flat: Flat): Sample[] {
-  const places = points.map(flat.toXy);
-  const stepsM = places.map((place, i) => (i ? gap(places[i - 1], place) : 0));
+export function toSamples(points: readonly WalkPoint[], plane: LocalPlane): Sample[] {
+  const places = points.map(plane.toXy);
+  const stepsM = places.map((place, i) => (i ? distance(places[i - 1], place) : 0));
   // NaN where a time is missing, and negative where the clock was set back.
   const stepsS = points.map(({ time }, i) => ((time ?? NaN) - (points[i - 1]?.time ?? NaN)) / 1000);
   const known = stepsS.filter((stepS) => stepS >= 0);
@@ -55,3 +55,6 @@ export function toSamples(points: readonly WalkPoint[], flat: Flat): Sample[] {
     };
   });
 }
+
+/** @deprecated Use `localPlane`. */
+export const flatAround = localPlane;

@@ -1,5 +1,5 @@
 import { driftAt, driftRenewed, isNoiseless, type Noise } from './noise';
-import { areaOf, gap, nearestOn } from './xy';
+import { areaOf, distance, nearestOn } from './xy';
 import type { Sample } from './types';
 
 /** The way out and the way back are the same ground if they lie within this many standard deviations of the noise. */
@@ -32,7 +32,7 @@ function noiseWidthM(a: Sample, b: Sample, { jitterM }: Noise): number {
 
 /** Follows the way back from a tip for as long as it keeps to the way out. Null if it does so all round the ring. */
 function retrace(around: Around, count: number, noise: Noise): Foot | null {
-  const offM = (out: number, point: Sample): number => gap(point, nearestOn(around(out), around(out + 1), point));
+  const offM = (out: number, point: Sample): number => distance(point, nearestOn(around(out), around(out + 1), point));
   const foot = { out: -1, back: 0, roomM2: 0 };
   while (foot.back - foot.out < count - 3) {
     const next = around(foot.back + 1);
@@ -42,7 +42,7 @@ function retrace(around: Around, count: number, noise: Noise): Foot | null {
     }
     const widthM = noiseWidthM(around(out), next, noise);
     if (offM(out, next) > widthM) return foot;
-    foot.roomM2 += widthM * gap(around(foot.back), next);
+    foot.roomM2 += widthM * distance(around(foot.back), next);
     foot.out = out;
     foot.back++;
   }
@@ -52,17 +52,19 @@ function retrace(around: Around, count: number, noise: Noise): Foot | null {
 /** The first sample that lies `metres` or more from the one at `from`, going one way for at most `count` steps. */
 function beyond(around: Around, from: number, way: 1 | -1, metres: number, count: number): Sample {
   let steps = 1;
-  while (steps < count && gap(around(from), around(from + way * steps)) < metres) steps++;
+  while (steps < count && distance(around(from), around(from + way * steps)) < metres) steps++;
   return around(from + way * steps);
 }
 
 function isSpur(around: Around, { out, back }: Foot, count: number, noise: Noise): boolean {
   const [left, rejoined] = [around(out), around(back)];
   const widthM = noiseWidthM(left, rejoined, noise);
-  if (gap(around(0), around(out + 1)) <= SLENDER * widthM || back < 2) return false;
+  if (distance(around(0), around(out + 1)) <= SLENDER * widthM || back < 2) return false;
   const onM = Math.max(PARTING.leastM, PARTING.widths * widthM);
   const [before, after] = [beyond(around, out, -1, onM, count), beyond(around, back, 1, onM, count)];
-  return gap(before, after) > gap(left, rejoined) + Math.max(gap(before, left), gap(rejoined, after));
+  return (
+    distance(before, after) > distance(left, rejoined) + Math.max(distance(before, left), distance(rejoined, after))
+  );
 }
 
 /**

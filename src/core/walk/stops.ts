@@ -1,5 +1,5 @@
 import type { Noise } from './noise';
-import { gap } from './xy';
+import { distance } from './xy';
 import type { Sample } from './types';
 
 /** Someone who stays this near one spot for this long is standing. */
@@ -14,7 +14,7 @@ export function settleStops(samples: readonly Sample[], { driftM }: Noise): Samp
     const middle = { x: start.x, y: start.y };
     let stayS = 0;
     let end = first;
-    for (; end < samples.length && !samples[end].placed && gap(middle, samples[end]) < radiusM; end++) {
+    for (; end < samples.length && !samples[end].placed && distance(middle, samples[end]) < radiusM; end++) {
       // No fix is recorded within 2 m of the last, so each stands for the time until the next.
       const { x, y, seconds } = samples[end];
       const heldS = Math.max(1, (samples[end + 1]?.seconds ?? seconds) - seconds);

@@ -1,8 +1,8 @@
 import type { Xy } from '../geometry/plane';
 import { ringMeetings } from '../geometry/crossings';
 import { landOutside } from './overlap';
-import { between, gap, nearestOn } from './xy';
-import type { Flat } from './samples';
+import { between, distance, nearestOn } from './xy';
+import type { LocalPlane } from './samples';
 import type { Vertex } from './types';
 
 /** Sides that crossed are set this far apart, and anything thinner is no land. */
@@ -15,7 +15,8 @@ const MOST_REPAIRS = 400;
 /** Drops repeated vertices, and the tips of spikes that have no width. */
 function withoutHairs(ring: readonly Vertex[]): Vertex[] {
   const isHair = (a: Xy, tip: Vertex, b: Xy): boolean =>
-    gap(a, tip) < HAIR_M / 2 || Math.min(gap(a, nearestOn(tip, b, a)), gap(b, nearestOn(a, tip, b))) < HAIR_M / 2;
+    distance(a, tip) < HAIR_M / 2 ||
+    Math.min(distance(a, nearestOn(tip, b, a)), distance(b, nearestOn(a, tip, b))) < HAIR_M / 2;
   let kept = [...ring];
   for (let count = Infinity; kept.length < count && kept.length >= 3;) {
     count = kept.length;
@@ -27,7 +28,7 @@ function withoutHairs(ring: readonly Vertex[]): Vertex[] {
         kept[i].placed &&
         !before.placed &&
         !after.placed &&
-        Math.min(gap(before, kept[i]), gap(after, kept[i])) < HAIR_M / 2;
+        Math.min(distance(before, kept[i]), distance(after, kept[i])) < HAIR_M / 2;
       if (isTwin || !isHair(before, kept[i], after)) left.push(kept[i]);
     }
     kept = left;
@@ -37,8 +38,8 @@ function withoutHairs(ring: readonly Vertex[]): Vertex[] {
 
 /** A point a hair from `at`, in the angle between the directions to `a` and `b`. */
 function within(at: Xy, a: Xy, b: Xy): Xy {
-  const middle = between(between(at, a, 1 / gap(at, a)), between(at, b, 1 / gap(at, b)), 0.5);
-  return between(at, middle, HAIR_M / gap(at, middle) || 0);
+  const middle = between(between(at, a, 1 / distance(at, a)), between(at, b, 1 / distance(at, b)), 0.5);
+  return between(at, middle, HAIR_M / distance(at, middle) || 0);
 }
 
 /** Undoes the crossing of edges `first` and `second`, which cuts the ring into two loops. */
@@ -60,14 +61,16 @@ function uncross(ring: readonly Vertex[], first: number, second: number, at: Xy)
 }
 
 /** Makes a ring simple and keeps every lobe of land. What it returns still crosses itself if it is a scribble. */
-export function* untangle(outline: readonly Vertex[], flat: Flat): Generator<void, Vertex[]> {
+export function* untangle(outline: readonly Vertex[], plane: LocalPlane): Generator<void, Vertex[]> {
   let ring = withoutHairs(outline);
   for (let repair = 0; repair < MOST_REPAIRS && ring.length > 3; repair++, yield) {
-    const meeting = ringMeetings([ring.map(flat.toLatLon)]).next().value;
+    const meeting = ringMeetings([ring.map(plane.toLatLon)]).next().value;
     if (!meeting) break;
     const { first, second } = meeting;
-    const at = flat.toXy(meeting.points[0]);
-    const touching = [first, first + 1, second, (second + 1) % ring.length].find((i) => gap(ring[i], at) < HAIR_M / 10);
+    const at = plane.toXy(meeting.points[0]);
+    const touching = [first, first + 1, second, (second + 1) % ring.length].find(
+      (i) => distance(ring[i], at) < HAIR_M / 10,
+    );
     if (touching === undefined) {
       ring = withoutHairs(uncross(ring, first, second, at));
     } else {

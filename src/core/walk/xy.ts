@@ -1,6 +1,6 @@
 import { footOn, signedArea, type Xy } from '../geometry/plane';
 
-export function gap(a: Xy, b: Xy): number {
+export function distance(a: Xy, b: Xy): number {
   const east = b.x - a.x;
   const north = b.y - a.y;
   return Math.sqrt(east * east + north * north);
@@ -8,7 +8,7 @@ export function gap(a: Xy, b: Xy): number {
 
 /** From each point to the next. */
 export function stepLengthsM(path: readonly Xy[]): number[] {
-  return path.slice(1).map((point, i) => gap(path[i], point));
+  return path.slice(1).map((point, i) => distance(path[i], point));
 }
 
 export function between(a: Xy, b: Xy, share: number): Xy {
@@ -55,3 +55,6 @@ export function areaOf(ring: readonly Xy[]): number {
 export function quantile(values: readonly number[], share: number): number {
   return Float64Array.from(values).sort()[Math.floor(share * values.length)] ?? 0;
 }
+
+/** @deprecated Use `distance`. */
+export const gap = distance;

@@ -1,12 +1,12 @@
 import type { Xy } from '../geometry/plane';
-import { gap, twiceTriangle } from './xy';
+import { distance, twiceTriangle } from './xy';
 import type { Sample } from './types';
 
 /** The fix at a corner may belong to either side, so its step is left out if it is under this share of the side. */
 const END_STEP_SHARE = 0.2;
 
 /** A stretch between two corners, with the straight line that fits it best. */
-export interface Side {
+export interface Leg {
   /** The samples at its corners. */
   first: Sample;
   last: Sample;
@@ -25,16 +25,16 @@ export interface Side {
  * Least squares on the track's offset from its chord, as integrals along the chord with Legendre's polynomials.
  * So the line leaves as much land on one hand as on the other, and steps to and fro cancel.
  */
-export function fitSide(stretch: readonly Sample[]): Side {
+export function fitLeg(stretch: readonly Sample[]): Leg {
   const steps = stretch.length - 1;
   const first = stretch[0];
   const last = stretch[steps];
-  const lengthM = gap(first, last);
-  const start = gap(first, stretch[1]) < END_STEP_SHARE * lengthM ? 1 : 0;
-  const end = gap(stretch[steps - 1], last) < END_STEP_SHARE * lengthM ? steps - 1 : steps;
+  const lengthM = distance(first, last);
+  const start = distance(first, stretch[1]) < END_STEP_SHARE * lengthM ? 1 : 0;
+  const end = distance(stretch[steps - 1], last) < END_STEP_SHARE * lengthM ? steps - 1 : steps;
   const a = stretch[start];
   const b = stretch[end];
-  const chordM = gap(a, b);
+  const chordM = distance(a, b);
   if (steps < 2 || !chordM) return { first, last, steps, from: first, to: last, lengthM, bulgeM: 0, sinkM: 0 };
 
   const east = (b.x - a.x) / chordM;
@@ -69,9 +69,9 @@ export function fitSide(stretch: readonly Sample[]): Side {
 }
 
 /** The sides between consecutive corners, and from the last to the first if the track is closed. */
-export function fitSides(samples: readonly Sample[], corners: readonly number[], closed: boolean): Side[] {
+export function fitLegs(samples: readonly Sample[], corners: readonly number[], closed: boolean): Leg[] {
   return corners.slice(0, closed ? undefined : -1).map((from, i) => {
     const to = corners[(i + 1) % corners.length];
-    return fitSide(from < to ? samples.slice(from, to + 1) : samples.slice(from).concat(samples.slice(0, to + 1)));
+    return fitLeg(from < to ? samples.slice(from, to + 1) : samples.slice(from).concat(samples.slice(0, to + 1)));
   });
 }
