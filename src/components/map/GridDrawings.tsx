@@ -35,21 +35,17 @@ function gridPath({ centre, zoom, width, height }: Viewport): string {
 const ROUND = { strokeLinejoin: 'round', strokeLinecap: 'round' } as const;
 
 const GridShape = memo(function GridShape({ view, drawing }: { view: Viewport; drawing: ShapeDrawing }): ReactNode {
-  const { line, fill, width } = INKS[drawing.ink];
-  const d = screenPath(view, drawing.shape);
+  const { line, fill, width, dash } = INKS[drawing.ink];
+  const path = {
+    d: screenPath(view, drawing.shape),
+    ...ROUND,
+    ...(dash && { strokeDasharray: dash, strokeLinecap: 'butt' as const }),
+  };
   const inside = isAreaType(drawing.shape.type) ? fill : 'none';
   return (
     <>
-      {width > 2 && <Path d={d} {...ROUND} fill="none" stroke={MAP_INK.casing} strokeWidth={width + 2} />}
-      <Path
-        d={d}
-        {...ROUND}
-        fill={inside}
-        fillRule="evenodd"
-        stroke={line}
-        strokeWidth={width}
-        testID={drawing.testID}
-      />
+      {width > 2 && <Path {...path} fill="none" stroke={MAP_INK.casing} strokeWidth={width + 2} />}
+      <Path {...path} fill={inside} fillRule="evenodd" stroke={line} strokeWidth={width} testID={drawing.testID} />
     </>
   );
 });

@@ -2,16 +2,27 @@ import type { LatLon } from '@/core/geometry/types';
 import type { Shape } from '@/core/shapes/types';
 import { MAP_INK } from '@/theme';
 
-export const INKS = {
+export interface InkStyle {
+  line: string;
+  fill: string;
+  width: number;
+  /** The lengths of a dash and of a gap, in pixels. */
+  dash?: [number, number];
+}
+
+const STYLES = {
   field: { line: MAP_INK.line, fill: MAP_INK.fill, width: 3 },
-  /** A field's fill with no edge, for a boundary whose edge is drawn in pieces. */
+  /** A field's fill with no edge, for a boundary whose edge is drawn in stretches. */
   fill: { line: MAP_INK.none, fill: MAP_INK.fill, width: 0 },
+  /** What nobody has measured: a circle that has not been sized, or a stretch that was not walked. */
+  dashed: { line: MAP_INK.line, fill: MAP_INK.none, width: 3, dash: [8, 8] },
   second: { line: MAP_INK.second, fill: MAP_INK.secondFill, width: 3 },
   alert: { line: MAP_INK.alert, fill: MAP_INK.alertFill, width: 3 },
   faint: { line: MAP_INK.faint, fill: MAP_INK.none, width: 1 },
   saved: { line: MAP_INK.second, fill: MAP_INK.none, width: 1.5 },
-};
-export type Ink = keyof typeof INKS;
+} satisfies Record<string, InkStyle>;
+export type Ink = keyof typeof STYLES;
+export const INKS: Record<Ink, InkStyle> = STYLES;
 
 /** From the ground upwards. A dot or a label lies above the shapes of its depth, and on Google's map above all. */
 export type Depth = 'under' | 'work' | 'over';

@@ -1,87 +1,58 @@
-import { planeAround, type Plane, type Xy } from '../geometry/plane';
-import { destination, distanceM, RADIANS } from '../geometry/sphere';
-import { measureShape } from '../shapes';
-import type { Circle, Polygon } from '../shapes/types';
-import { discCurves, straight, type Curve } from './curves';
-import { landRings } from './landPlane';
-import { enclosedArea, sharedArea, unite } from './overlay';
+import { planeAround, type Plane } from '../geometry/plane';
+import { insidePoint, measureShape, shapeTarget } from '../shapes';
+import type { Shape } from '../shapes/types';
+import { boundaryOf } from './boundary';
+import { curvesOf, type Curve } from './curves';
+import { enclosedArea, settle, sharedArea, SLIVER, unite } from './overlay';
 
 export interface Cover {
-  /** The part of the circle that is on the field's land. */
+  /** The part of the shape that is on the field's land. */
   insideM2: number;
-  /** The land that neither the circle nor any of the others covers. */
+  /** The land that neither the shape nor any of the others covers. */
   leftM2: number;
-  /** The part of the circle beyond the boundary or over a hole. */
+  /** The part of the shape beyond the boundary or over a hole. */
   outsideM2: number;
-  /** The part of the circle that any of the others covers too. */
+  /** The part of the shape that any of the others covers too. */
   overlapM2: number;
 }
 
-/** A sliver under this share of the smaller shape, as where a rim grazes a side, counts as nothing. */
-const SLIVER = 1e-6;
+const outlineOn = (plane: Plane, shape: Shape): Curve[] => curvesOf(boundaryOf(shape, plane).flat());
 
-function circleCurves({ centre, radiusM, sector }: Circle, plane: Plane): Curve[] {
-  const at = plane.toXy(centre);
-  if (!sector) return discCurves(at, radiusM);
-  // Away from the plane's origin, north is not quite up.
-  const startsAt = plane.toXy(destination(centre, radiusM, sector.startDeg));
-  const start = Math.atan2(startsAt.x - at.x, startsAt.y - at.y);
-  return discCurves(at, radiusM, { start, sweep: sector.sweepDeg * RADIANS });
+/**
+ * The area of a field's land under an outline. The field's own figure comes from another projection, and land that is
+ * all covered must still leave exactly nothing.
+ */
+function landUnder(outline: readonly Curve[], land: readonly Curve[], fieldM2: number, sliverM2: number): number {
+  const underM2 = sharedArea(outline, land);
+  return underM2 > enclosedArea(land) - sliverM2 ? fieldM2 : Math.max(0, Math.min(underM2, fieldM2));
 }
 
-function ringCurves(ring: readonly Xy[]): Curve[] {
-  return ring.map((from, i) => straight(from, ring[(i + 1) % ring.length])).filter(({ west, east }) => west < east);
+/** The area of a field's land that any of the shapes covers, with overlaps counted once. */
+export function coveredM2(field: Shape, shapes: readonly Shape[]): number {
+  if (!shapes.length) return 0;
+  const plane = planeAround(insidePoint(field));
+  const fieldM2 = measureShape(field).areaM2;
+  const covering = unite(shapes.map((shape) => outlineOn(plane, shape)));
+  return landUnder(covering, outlineOn(plane, field), fieldM2, SLIVER * fieldM2);
 }
 
-/** Tests whether a circle reaches the box round a ring. */
-function boxTest(ring: readonly Xy[], plane: Plane): (circle: Circle) => boolean {
-  let [west, south, east, north] = [Infinity, Infinity, -Infinity, -Infinity];
-  for (const { x, y } of ring) {
-    if (x < west) west = x;
-    if (x > east) east = x;
-    if (y < south) south = y;
-    if (y > north) north = y;
-  }
-  return ({ centre, radiusM }) => {
-    const { x, y } = plane.toXy(centre);
-    return x + radiusM > west && x - radiusM < east && y + radiusM > south && y - radiusM < north;
-  };
-}
-
-/** A part of `wholeM2`, made exactly nothing or exactly the whole where it is within `sliverM2` of that. */
-function settle(partM2: number, wholeM2: number, sliverM2: number): number {
-  return partM2 < sliverM2 ? 0 : partM2 > wholeM2 - sliverM2 ? wholeM2 : partM2;
-}
-
-/** How a circle lies on a field and on other circles, which may be anywhere. Rims are true arcs, not polygons. */
-export function coverOf(field: Polygon, circle: Circle, others: readonly Circle[]): Cover {
-  const plane = planeAround(circle.centre);
-  const rings = landRings(field, plane);
-  const land = rings.flatMap(ringCurves);
-  const own = circleCurves(circle, plane);
-  const outlinesOf = (circles: Circle[]): Curve[][] => circles.map((other) => circleCurves(other, plane));
-  const nearField = others.filter(boxTest(rings[0], plane));
-  const nearCircle = others.filter(
-    ({ centre, radiusM }) => distanceM(circle.centre, centre) < circle.radiusM + radiusM,
-  );
+/** How a shape lies on a field and on other shapes near it. Rims are true arcs, not polygons. */
+export function coverOf(field: Shape, shape: Shape, others: readonly Shape[]): Cover {
+  const plane = planeAround(shapeTarget(shape));
+  const land = outlineOn(plane, field);
+  const own = outlineOn(plane, shape);
+  const taken = unite(others.map((other) => outlineOn(plane, other)));
 
   const fieldM2 = measureShape(field).areaM2;
-  const circleM2 = measureShape(circle).areaM2;
-  const sliverM2 = SLIVER * Math.min(fieldM2, circleM2);
-  const planeLandM2 = enclosedArea(land);
-  // The field's own figure comes from another projection. Land that is all covered must still leave exactly nothing.
-  const landUnder = (outline: Curve[]): number => {
-    const coveredM2 = sharedArea(outline, land);
-    return coveredM2 > planeLandM2 - sliverM2 ? fieldM2 : Math.min(coveredM2, fieldM2);
-  };
-
-  const insideM2 = settle(landUnder(own), circleM2, sliverM2);
-  const coveredM2 = nearField.length ? landUnder(unite([own, ...outlinesOf(nearField)])) : insideM2;
-  const smallestM2 = nearCircle.reduce((least, other) => Math.min(least, measureShape(other).areaM2), circleM2);
+  const ownM2 = measureShape(shape).areaM2;
+  const sliverM2 = SLIVER * Math.min(fieldM2, ownM2);
+  const insideM2 = settle(landUnder(own, land, fieldM2, sliverM2), ownM2, sliverM2);
+  const allM2 = others.length ? landUnder(unite([own, taken]), land, fieldM2, sliverM2) : insideM2;
+  const smallestM2 = others.reduce((least, other) => Math.min(least, measureShape(other).areaM2), ownM2);
   return {
     insideM2,
-    leftM2: fieldM2 - Math.max(coveredM2, insideM2),
-    outsideM2: circleM2 - insideM2,
-    overlapM2: settle(sharedArea(own, unite(outlinesOf(nearCircle))), circleM2, SLIVER * smallestM2),
+    leftM2: fieldM2 - Math.max(allM2, insideM2),
+    outsideM2: ownM2 - insideM2,
+    overlapM2: settle(sharedArea(own, taken), ownM2, SLIVER * smallestM2),
   };
 }

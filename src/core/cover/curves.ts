@@ -1,21 +1,19 @@
 import type { Xy } from '../geometry/plane';
+import type { ArcEdge, Edge, StraightEdge } from './boundary';
 
-// An outline is cut into curves that each have one height for each x, so that areas are integrals with exact forms.
+// A boundary is cut into x-monotone curves, each with one height for each x, so that areas are integrals in closed form.
 
-/** A stretch of x over which a curve bounds a region: from above (`side` 1) or from below (−1). */
+/** A range of x over which a curve bounds a region: from above (`sign` 1) or from below (−1). */
 interface Span {
   west: number;
   east: number;
-  side: 1 | -1;
+  sign: 1 | -1;
 }
 
-export interface Straight extends Span {
-  from: Xy;
-  to: Xy;
-}
+type Straight = Span & StraightEdge;
 
 /** Part of a circle's upper (`half` 1) or lower (−1) half. */
-export interface Arc extends Span {
+interface Arc extends Span {
   centre: Xy;
   radius: number;
   half: 1 | -1;
@@ -23,26 +21,32 @@ export interface Arc extends Span {
 
 export type Curve = Straight | Arc;
 
-/** An edge that has its region on the left. */
-export function straight(from: Xy, to: Xy): Straight {
+function straight({ from, to }: StraightEdge): Straight {
   return from.x < to.x
-    ? { west: from.x, east: to.x, side: -1, from, to }
-    : { west: to.x, east: from.x, side: 1, from, to };
+    ? { west: from.x, east: to.x, sign: -1, from, to }
+    : { west: to.x, east: from.x, sign: 1, from, to };
 }
 
-/** The outline of a disc, or of its sector clockwise from north. Angles are in radians. */
-export function discCurves(centre: Xy, radius: number, sector?: { start: number; sweep: number }): Curve[] {
-  const { PI, sin, cos } = Math;
-  const { start, sweep } = sector ?? { start: -PI / 2, sweep: 2 * PI };
-  const end = start + sweep;
-  const rimAt = (bearing: number): Xy => ({ x: centre.x + radius * sin(bearing), y: centre.y + radius * cos(bearing) });
-  const curves: Curve[] = sector ? [straight(rimAt(start), centre), straight(centre, rimAt(end))] : [];
-  // The rim turns back in x due east and due west. Even halves are the upper ones.
-  for (let count = Math.floor(start / PI + 0.5); (count - 0.5) * PI < end; count++) {
-    const fromX = rimAt(Math.max(start, (count - 0.5) * PI)).x;
-    const toX = rimAt(Math.min(end, (count + 0.5) * PI)).x;
-    const half = count % 2 === 0 ? 1 : -1;
-    curves.push({ west: Math.min(fromX, toX), east: Math.max(fromX, toX), side: half, centre, radius, half });
+/** An arc turns back in x at each multiple of π, and is cut there. */
+function monotoneArcs({ centre, radius, start, sweep }: ArcEdge): Arc[] {
+  const [low, high] = sweep > 0 ? [start, start + sweep] : [start + sweep, start];
+  const arcs: Arc[] = [];
+  for (let halves = Math.floor(low / Math.PI); halves * Math.PI < high; halves++) {
+    const fromX = centre.x + radius * Math.cos(Math.max(low, halves * Math.PI));
+    const toX = centre.x + radius * Math.cos(Math.min(high, (halves + 1) * Math.PI));
+    const half = halves % 2 === 0 ? 1 : -1;
+    const sign = half * sweep > 0 ? 1 : -1;
+    arcs.push({ west: Math.min(fromX, toX), east: Math.max(fromX, toX), sign, centre, radius, half });
+  }
+  return arcs;
+}
+
+/** The curves of edges that have their region on the left. One that runs due north bounds no area, and is left out. */
+export function curvesOf(edges: readonly Edge[]): Curve[] {
+  const curves: Curve[] = [];
+  for (const edge of edges) {
+    if ('centre' in edge) curves.push(...monotoneArcs(edge));
+    else curves.push(straight(edge));
   }
   return curves.filter(({ west, east }) => west < east);
 }

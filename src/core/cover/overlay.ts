@@ -3,8 +3,16 @@ import { areaUnder, crossingXs, type Curve } from './curves';
 // Nothing here decides whether two outlines touch. Where they run together, either order gives the same area,
 // so tangent, concentric and identical circles need no cases of their own.
 
+/** A sliver under this share of the smaller shape, as where a rim grazes a side, counts as nothing. */
+export const SLIVER = 1e-6;
+
+/** A part of `whole`, made exactly nothing or exactly the whole where it is within `sliver` of that. */
+export function settle(part: number, whole: number, sliver: number): number {
+  return part < sliver ? 0 : part > whole - sliver ? whole : part;
+}
+
 export function enclosedArea(outline: readonly Curve[]): number {
-  return outline.reduce((area, curve) => area + curve.side * areaUnder(curve, curve.west, curve.east), 0);
+  return outline.reduce((area, curve) => area + curve.sign * areaUnder(curve, curve.west, curve.east), 0);
 }
 
 /** The integral of whichever curve is lower, over the stretch of x that they share. */
@@ -28,7 +36,7 @@ export function sharedArea(first: readonly Curve[], second: readonly Curve[]): n
     const { west, east } = a;
     for (let i = 0; i < second.length; i++) {
       const b = second[i];
-      if (b.west < east && west < b.east) area += a.side * b.side * areaUnderBoth(a, b);
+      if (b.west < east && west < b.east) area += a.sign * b.sign * areaUnderBoth(a, b);
     }
   }
   return area;
@@ -51,7 +59,7 @@ export function unite(outlines: readonly (readonly Curve[])[]): Curve[] {
   const curves = outlines.flat().sort((a, b) => a.west - b.west);
   const xs = stripEdges(curves);
   const united: Curve[] = [];
-  const lastPieceOf = new Map<Curve, Curve>();
+  const lastKeptOf = new Map<Curve, Curve>();
   let inStrip: Curve[] = [];
   let entered = 0;
   for (let strip = 1; strip < xs.length; strip++) {
@@ -67,15 +75,15 @@ export function unite(outlines: readonly (readonly Curve[])[]): Curve[] {
     let layers = 0;
     for (const curve of inStrip) {
       const layersBelow = layers;
-      layers -= curve.side;
+      layers -= curve.sign;
       if (layersBelow > 0 === layers > 0) continue;
-      const last = lastPieceOf.get(curve);
+      const last = lastKeptOf.get(curve);
       if (last?.east === west) {
         last.east = east;
       } else {
-        const piece = { ...curve, west, east };
-        lastPieceOf.set(curve, piece);
-        united.push(piece);
+        const kept = { ...curve, west, east };
+        lastKeptOf.set(curve, kept);
+        united.push(kept);
       }
     }
   }

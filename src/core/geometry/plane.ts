@@ -34,24 +34,26 @@ export function planeAround(origin: LatLon): Plane {
   };
 }
 
-/** The square of the distance from (x, y) to the nearest point of the edge from `a` to `b`. */
-export function squaredGap(x: number, y: number, a: Xy, b: Xy): number {
+/** How far from `a` (0) to `b` (1) the point of that segment lies which is nearest to (x, y). */
+export function nearestShare(x: number, y: number, a: Xy, b: Xy): number {
   const alongX = b.x - a.x;
   const alongY = b.y - a.y;
-  const fromX = x - a.x;
-  const fromY = y - a.y;
-  const foot = (fromX * alongX + fromY * alongY) / (alongX * alongX + alongY * alongY);
-  const share = foot > 1 ? 1 : foot > 0 ? foot : 0;
-  const gapX = fromX - share * alongX;
-  const gapY = fromY - share * alongY;
-  return gapX * gapX + gapY * gapY;
+  const foot = ((x - a.x) * alongX + (y - a.y) * alongY) / (alongX * alongX + alongY * alongY);
+  return foot > 1 ? 1 : foot > 0 ? foot : 0;
 }
 
-/** The point of the edge from `a` to `b` that is nearest to (x, y). */
+/** The point of the segment from `a` to `b` that is nearest to (x, y). */
 export function footOn(x: number, y: number, a: Xy, b: Xy): Xy {
-  const [alongX, alongY] = [b.x - a.x, b.y - a.y];
-  const foot = ((x - a.x) * alongX + (y - a.y) * alongY) / (alongX * alongX + alongY * alongY);
-  return foot > 1 ? b : foot > 0 ? { x: a.x + foot * alongX, y: a.y + foot * alongY } : a;
+  const share = nearestShare(x, y, a, b);
+  return share === 1 ? b : { x: a.x + share * (b.x - a.x), y: a.y + share * (b.y - a.y) };
+}
+
+/** The square of the distance from (x, y) to the segment from `a` to `b`. */
+export function squaredGap(x: number, y: number, a: Xy, b: Xy): number {
+  const share = nearestShare(x, y, a, b);
+  const gapX = x - a.x - share * (b.x - a.x);
+  const gapY = y - a.y - share * (b.y - a.y);
+  return gapX * gapX + gapY * gapY;
 }
 
 /** The shoelace formula: positive for an anticlockwise ring. */

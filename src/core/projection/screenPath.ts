@@ -1,8 +1,12 @@
-import { rimPath } from './circleOnScreen';
+import { isArc, type Arc } from '../geometry/contour';
+import { destination } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
-import { isAreaType, shapePaths } from '../shapes';
+import { isAreaType, shapeContours } from '../shapes';
 import type { Shape } from '../shapes/types';
-import { pixelGap, toPixel, type Pixel, type Viewport } from './viewport';
+import { metresPerPixel, pixelGap, toPixel, type Pixel, type Viewport } from './viewport';
+
+/** Mercator stretches a large circle, so it is drawn in short arcs between points that are true on the ground. */
+const ARC_DEG = 15;
 
 /** Leaves out vertices that lie within a pixel of the last one drawn. */
 function linePath(view: Viewport, vertices: readonly LatLon[]): string {
@@ -11,17 +15,26 @@ function linePath(view: Viewport, vertices: readonly LatLon[]): string {
   vertices.forEach((vertex, index) => {
     const pixel = toPixel(view, vertex);
     if (last && index < vertices.length - 1 && pixelGap(last, pixel) < 1) return;
-    path += `${last ? 'L' : 'M'}${pixel.x.toFixed(1)} ${pixel.y.toFixed(1)}`;
+    path += `${last ? 'L' : ''}${pixel.x.toFixed(1)} ${pixel.y.toFixed(1)}`;
     last = pixel;
   });
   return path;
 }
 
+function arcPath(view: Viewport, { centre, radiusM, startDeg, sweepDeg }: Arc): string {
+  const radius = (radiusM / metresPerPixel(view.zoom, centre.lat)).toFixed(2);
+  const arcs = Math.ceil(Math.abs(sweepDeg) / ARC_DEG);
+  return Array.from({ length: arcs + 1 }, (_, arc) => {
+    const { x, y } = toPixel(view, destination(centre, radiusM, startDeg + (sweepDeg * arc) / arcs));
+    return `${x.toFixed(2)} ${y.toFixed(2)}`;
+  }).join(`A${radius} ${radius} 0 0 ${sweepDeg > 0 ? 1 : 0} `);
+}
+
 /** A shape as an SVG path. Fill it by the even-odd rule, for its holes. */
 export function screenPath(view: Viewport, shape: Shape): string {
-  if (shape.type === 'circle') return rimPath(view, shape);
   const close = isAreaType(shape.type) ? 'Z' : '';
-  return shapePaths(shape)
-    .map((path) => (path.length ? linePath(view, path) + close : ''))
+  return shapeContours(shape)
+    .map((contour) => contour.map((curve) => (isArc(curve) ? arcPath(view, curve) : linePath(view, curve))).join('L'))
+    .map((path) => path && `M${path}${close}`)
     .join('');
 }

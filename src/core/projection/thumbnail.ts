@@ -1,37 +1,54 @@
 import { boxAround, unwrapLon } from '../geometry/box';
+import { isArc, type Arc } from '../geometry/contour';
+import type { Xy } from '../geometry/plane';
 import { simplified } from '../geometry/simplified';
-import { RADIANS } from '../geometry/sphere';
+import { destination, METRES_PER_DEGREE, RADIANS } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
-import { isAreaType, shapePaths } from '../shapes';
+import { isAreaType, shapeContours, shapeOutline } from '../shapes';
 import type { Shape } from '../shapes/types';
 
 export const THUMBNAIL_SIZE = 100;
 const MOST_HOLES = 20;
 const MOST_CORNERS = 500;
-const CIRCLE_PATH = 'M0 50A50 50 0 1 0 100 50A50 50 0 1 0 0 50Z';
+/** Rounding its ends would visibly move the centre of a longer SVG arc. */
+const ARC_DEG = 90;
+
+const pair = ({ x, y }: Xy): string => `${Math.round(x)} ${Math.round(y)}`;
 
 /** A short SVG path of the shape, north up and centred in a square of `THUMBNAIL_SIZE`. */
 export function thumbnailPath(shape: Shape): string {
-  if (shape.type === 'circle' && !shape.sector) return CIRCLE_PATH;
-  const [outline, ...holes] = shapePaths(shape);
-  const { west, south, east, north } = boxAround(outline);
+  const { west, south, east, north } = boxAround(shapeOutline(shape));
   const middle = { lat: (south + north) / 2, lon: (west + east) / 2 };
   const narrowing = Math.cos(middle.lat * RADIANS);
   const scale = THUMBNAIL_SIZE / (Math.max((east - west) * narrowing, north - south) || 1);
+  const project = ({ lat, lon }: LatLon): Xy => ({
+    x: THUMBNAIL_SIZE / 2 + (unwrapLon(lon, middle.lon) - middle.lon) * narrowing * scale,
+    y: THUMBNAIL_SIZE / 2 - (lat - middle.lat) * scale,
+  });
 
-  function trace(path: readonly LatLon[]): string {
-    const points = path.map(({ lat, lon }) => ({
-      x: THUMBNAIL_SIZE / 2 + (unwrapLon(lon, middle.lon) - middle.lon) * narrowing * scale,
-      y: THUMBNAIL_SIZE / 2 - (lat - middle.lat) * scale,
-    }));
-    const corners = simplified(points, 1);
-    // A comb keeps all its teeth, and a long curve keeps the ends of the pieces that it was simplified in.
+  function tracePolyline(path: readonly LatLon[]): string {
+    const corners = simplified(path.map(project), 1);
+    // Simplifying keeps every tooth of a comb, so what is still too many is sampled evenly.
     const every = Math.ceil(corners.length / MOST_CORNERS);
     const few = corners.filter((_, index) => index % every === 0 || index === corners.length - 1);
-    const pairs = simplified(few, 1).map(({ x, y }) => `${Math.round(x)} ${Math.round(y)}`);
-    return `M${pairs.join('L')}`;
+    return simplified(few, 1).map(pair).join('L');
   }
 
-  if (!isAreaType(shape.type)) return trace(outline);
-  return [outline, ...holes.slice(0, MOST_HOLES)].map((ring) => `${trace(ring)}Z`).join('');
+  function traceArc({ centre, radiusM, startDeg, sweepDeg }: Arc): string {
+    const radius = Math.round((radiusM / METRES_PER_DEGREE) * scale);
+    const arcs = Math.ceil(Math.abs(sweepDeg) / ARC_DEG);
+    const ends = Array.from({ length: arcs + 1 }, (_, i) =>
+      destination(centre, radiusM, startDeg + (sweepDeg * i) / arcs),
+    );
+    return ends.map((end) => pair(project(end))).join(`A${radius} ${radius} 0 0 ${sweepDeg > 0 ? 1 : 0} `);
+  }
+
+  const close = isAreaType(shape.type) ? 'Z' : '';
+  return shapeContours(shape)
+    .slice(0, 1 + MOST_HOLES)
+    .map(
+      (contour) =>
+        `M${contour.map((curve) => (isArc(curve) ? traceArc(curve) : tracePolyline(curve))).join('L')}${close}`,
+    )
+    .join('');
 }

@@ -1,3 +1,4 @@
+import * as v from 'valibot';
 import { type Box, boxAround } from '../geometry/box';
 import { distanceM, METRES_PER_DEGREE } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
@@ -36,4 +37,22 @@ export function pointsFault(points: readonly LatLon[]): ShapeFault | null {
   if (points.length > LIMITS.maxPoints) return 'tooManyPoints';
   if (!points.every(isOnEarth)) return 'badCoordinate';
   return isTooWide(points) ? 'tooWide' : null;
+}
+
+function isPoint(value: unknown): value is LatLon {
+  const point = value as Partial<LatLon> | null;
+  return typeof point?.lat === 'number' && typeof point.lon === 'number' && isOnEarth(point as LatLon);
+}
+
+/** A stored point. It comes through as it is, with anything else that it carries. */
+export const PointSchema = v.custom<LatLon>(isPoint);
+
+/** Stored points, as they are. One test of the whole list is much quicker than a schema for each point. */
+export const PointsSchema = v.custom<LatLon[]>((value) => Array.isArray(value) && value.every(isPoint));
+
+export function pathSchema(fewestPoints: number): v.GenericSchema<unknown, LatLon[]> {
+  return v.pipe(
+    PointsSchema,
+    v.check((points) => points.length >= fewestPoints && !pointsFault(points)),
+  );
 }

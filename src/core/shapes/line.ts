@@ -1,9 +1,10 @@
+import * as v from 'valibot';
 import { pathLengthM } from '../geometry/ring';
 import { pointAlong, withoutRepeats } from '../geometry/segment';
 import { distanceM } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
 import { failure, success, type Result } from '../result';
-import { pointsFault } from './extent';
+import { pathSchema, pointsFault } from './extent';
 import type { Line, ShapeFault, ShapeKind } from './types';
 
 function halfwayAlong({ vertices }: Line): LatLon {
@@ -25,12 +26,12 @@ function check(line: Line): Result<Line, ShapeFault> {
 
 export const lineKind: ShapeKind<Line> = {
   isArea: false,
-  measure: ({ vertices }) => ({ areaM2: 0, perimeterM: 0, lengthM: pathLengthM(vertices) }),
-  outline: ({ vertices }) => vertices,
-  holes: () => [],
-  corners: ({ vertices }) => vertices,
-  inside: halfwayAlong,
+  schema: v.object({ type: v.literal('line'), vertices: pathSchema(2) } satisfies Record<keyof Line, v.GenericSchema>),
   check,
-  fileProperties: () => ({}),
+  measure: ({ vertices }) => ({ areaM2: 0, perimeterM: 0, lengthM: pathLengthM(vertices) }),
   facts: () => [],
+  contours: ({ vertices }) => [[vertices]],
+  contains: () => false,
+  inside: halfwayAlong,
+  corners: ({ vertices }) => vertices,
 };

@@ -1,11 +1,12 @@
+import * as v from 'valibot';
 import { findCrossing } from '../geometry/crossings';
 import { holesFault } from '../geometry/holes';
-import { pointOnLand } from '../geometry/inside';
+import { isOnLand, pointOnLand } from '../geometry/inside';
 import { measureRing, ringAreaM2 } from '../geometry/ring';
 import { openRing } from '../geometry/segment';
 import type { LatLon } from '../geometry/types';
 import { failure, success, type Result } from '../result';
-import { farthestFrom, pointsFault } from './extent';
+import { farthestFrom, pathSchema, pointsFault } from './extent';
 import type { Measurements, Polygon, ShapeFact, ShapeFault, ShapeKind } from './types';
 
 /** Anything less would be shown as 0.00 m². */
@@ -56,12 +57,16 @@ function facts(polygon: Polygon): ShapeFact[] {
 
 export const polygonKind: ShapeKind<Polygon> = {
   isArea: true,
-  measure,
-  outline: ({ vertices }) => vertices,
-  holes: ({ holes }) => holes,
-  corners: ({ vertices }) => vertices,
-  inside: pointOnLand,
+  schema: v.object({
+    type: v.literal('polygon'),
+    vertices: pathSchema(3),
+    holes: v.array(pathSchema(3)),
+  } satisfies Record<keyof Polygon, v.GenericSchema>),
   check,
-  fileProperties: () => ({}),
+  measure,
   facts,
+  contours: ({ vertices, holes }) => [vertices, ...holes].map((ring) => [ring]),
+  contains: isOnLand,
+  inside: pointOnLand,
+  corners: ({ vertices }) => vertices,
 };
