@@ -183,6 +183,7 @@ const en = {
   'circle.centredOnMe': 'Centre set at your location, accurate to ±{{distance}}',
   'circle.larger': 'Larger radius',
   'circle.smaller': 'Smaller radius',
+  'circle.show': 'Show circle',
   'circle.typeIt': 'Tap to type',
   'circle.result': 'Radius {{radius}}, area {{area}}',
   'circle.arcStart': 'Start of the arc',
@@ -555,12 +556,16 @@ const en = {
   'edge.stray': 'Off the rim',
   'edge.here': 'I am on the rim',
   'edge.walk': 'Walk the rim',
+  'edge.notRound': 'This is not round. “{{done}}” keeps its outline.',
+  'edge.rough': 'The points stray from a circle. Go all the way round.',
+  'edge.leftOut': 'A point far off the rim (×) is left out.',
 
   'cover.inside': 'In the field',
   'cover.left': 'Left over',
   'cover.outside': 'Outside',
   'cover.overlap': 'Overlaps a saved circle by {{area}}',
   'cover.largest': 'Largest that fits',
+  'cover.passesOver': 'Passes over: {{names}}',
 
   'exclude.title': 'Exclude from field',
   'exclude.done': '{{area}} excluded. Edit geometry can put it back.',
@@ -571,6 +576,8 @@ const en = {
 
   'margin.meaning': 'The true area is in this range about 95 times in 100.',
   'margin.advice': 'GPS is rough for this plot. Tapping its corners on the map, or a tape, would be better.',
+  'margin.adviceRound':
+    'GPS is rough for this circle. Measuring across or round it with a rope or tape would be better.',
 
   'failure.storageFull': 'The phone’s storage is full. Free some space, then try again.',
   'failure.recordGone': 'Its field or group has been deleted.',
