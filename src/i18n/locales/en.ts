@@ -12,6 +12,7 @@ const en = {
   'app.openFailed.otherTab': 'The app is open in another tab. Close that tab, then try again.',
   'app.openFailed.unreadable': 'Nothing was deleted. Check that the phone has free space, then try again.',
   'app.disclaimerBrief': 'Approximate; not a legal survey. Ask a licensed surveyor.',
+  'app.upgrading': 'Updating your records…',
 
   'common.back': 'Back',
   'common.cancel': 'Cancel',
@@ -594,6 +595,7 @@ const en = {
 
   'restore.title': 'Restore',
   'restore.about': 'Add everything from a backup file',
+  'restore.added': 'Added: {{names}}',
   'restore.hint': 'These are added to this phone. Where it already has one, the newer version is kept.',
   'restore.settings.mine': 'Keep mine',
   'restore.settings.backup': 'Use the backup’s',
@@ -602,8 +604,16 @@ const en = {
   'restore.failed': 'Nothing was restored. {{cause}}',
   'restore.notBackup': 'This file is not a backup from this app. For KML, KMZ, GeoJSON or CSV, use Import.',
   'restore.cutShort': 'The file is cut short. Copy or download it again.',
+  'restore.copied': 'Copied: {{names}}',
   'restore.damaged': 'The file is damaged. Copy it again, or use another backup.',
+  'restore.differ': 'Different on this phone and in the backup: {{names}}',
   'restore.newer': 'It was made by a newer version of this app. Update the app first.',
+  'restore.keep': 'Which to keep',
+  'restore.keep.both': 'Keep both',
+  'restore.keep.backup': 'Use the backup’s',
+  'restore.keep.phone': 'Keep this phone’s',
+  'restore.replaced': 'Replaced: {{names}}',
+  'restore.unchanged': 'Nothing changed.',
 
   'errors.title': 'Last errors',
   'errors.about': 'They hold no names or places, and are sent nowhere.',
