@@ -44,21 +44,6 @@ test('a pivot says what it covers, also beside a saved one, and the largest that
   await expectNear(page, 'cover-left', 40 - 10 * Math.PI, 0.003);
 });
 
-test('a pond is excluded by exactly its area, but only if it is wholly inside', async ({ page }) => {
-  const grossM2 = await numberIn(byId(page, 'field-area-m2'));
-  await addCircle(page, '250');
-  await pressAction(page, 'exclude-from-field');
-  await expect(byId(page, 'notice')).toContainText('wholly inside');
-
-  await byId(page, 'radius-input').fill('20');
-  await pressAction(page, 'exclude-from-field');
-  await expect(byId(page, 'field-excluded')).toHaveText('0.3105 acre');
-  await expect(byId(page, 'field-gross')).toHaveText('40.0000 acre');
-  expect(grossM2 - (await numberIn(byId(page, 'field-area-m2')))).toBeCloseTo(400 * Math.PI, 1.5);
-  await byId(page, 'back').click();
-  await expect(byId(page, 'radius-input')).toHaveValue('');
-});
-
 test('a circle that was left open catches up with a change to its field', async ({ page }) => {
   await addCircle(page, '660 ft');
   await byId(page, 'tab-fields').click();

@@ -1,4 +1,5 @@
 import type { TFunction } from 'i18next';
+import type { Shape } from '@/core/shapes/types';
 import { areaUnitM2 } from '@/core/units/units';
 import type { Figures } from './figures';
 
@@ -16,13 +17,20 @@ export interface MarginWords {
 }
 
 /** Both numbers stop at the margin's second digit, since further ones would mean nothing. */
-export function describeMargin(t: TFunction, figures: Figures, areaM2: number, marginM2: number): MarginWords {
+export function describeMargin(
+  t: TFunction,
+  figures: Figures,
+  areaM2: number,
+  marginM2: number,
+  shape?: Shape,
+): MarginWords {
   const unitM2 = areaUnitM2(figures.areaUnit, figures.sizes);
   const margin = marginM2 / unitM2;
   const decimals = Math.min(MOST_DECIMALS, Math.max(0, 1 - Math.floor(Math.log10(margin))));
   return {
     figure: `${figures.fixed(areaM2 / unitM2, decimals)} ± ${figures.fixed(margin, decimals)} ${figures.areaLabel()}`,
     meaning: t('margin.meaning'),
-    advice: marginM2 > WIDE_SHARE * areaM2 ? t('margin.advice') : null,
+    advice:
+      marginM2 > WIDE_SHARE * areaM2 ? t(shape?.type === 'circle' ? 'margin.adviceRound' : 'margin.advice') : null,
   };
 }

@@ -57,7 +57,7 @@ export function createDraft<State, Event>(
 
   function revive(pieces: StoredPieces): State {
     try {
-      return rules.fromStored(pieces);
+      return rules.fromStored(pieces, saved);
     } catch {
       // A damaged draft starts afresh. Its pieces stay stored until the next change.
       return start;

@@ -15,8 +15,8 @@ export interface ModeRules<State, Event> {
   step(state: State, event: Event | HistoryEvent): State;
   finish(state: State): Result<Measured, ShapeFault>;
   toStored(state: State): StoredPieces;
-  /** Throws if the pieces are damaged. */
-  fromStored(pieces: StoredPieces): State;
+  /** `saved` is what `start` was given. Throws if the pieces are damaged. */
+  fromStored(pieces: StoredPieces, saved?: Measured): State;
   /** For a mode that can be walked. While this is recording, the mode is sent each `RecorderEvent` of the phone. */
   recorder?(state: State): Recorder;
 }

@@ -5,7 +5,7 @@ import type { Viewport } from '@/core/projection/viewport';
 import type { Measured } from '@/core/records/types';
 import { failure, success, type Result } from '@/core/result';
 import { checkShape, insidePoint, measureShape } from '@/core/shapes';
-import { measureCircle, sameCircle } from '@/core/shapes/circle';
+import { sameCircle } from '@/core/shapes/circle';
 import type { Circle, Shape, ShapeFault } from '@/core/shapes/types';
 import type { WalkPoint } from '@/core/walk/types';
 import type { ModeRules } from '../contract';
@@ -13,7 +13,7 @@ import { record, redo, startHistory, undo, type History, type HistoryEvent } fro
 import { IDLE, stepRecorder, type RecorderEvent } from '../walk/recorder';
 import { circleFromEdge } from './edge';
 import { firstRadiusInFieldM, firstRadiusM, nudgedRadiusM, suitsZoom } from './radius';
-import type { CircleState, CircleStep } from './state';
+import { circleMarginM2, savedStep, type CircleState, type CircleStep } from './state';
 import { circleFromStored, circleToStored } from './stored';
 
 /** `unitM` is the size of the distance unit on show: a radius that is not typed is a tidy number of it. */
@@ -22,8 +22,8 @@ export type CircleEvent =
   /** Starts a whole circle in the middle of a saved field. */
   | { type: 'over'; field: { id: string; shape: Shape }; unitM: number }
   | { type: 'nudge'; direction: 1 | -1; unitM: number }
-  /** The circle as it was dragged, typed or fitted. */
-  | { type: 'set'; circle: Circle }
+  /** The circle as it was dragged or typed. With `sized` the user has chosen its size, even if that is unchanged. */
+  | { type: 'set'; circle: Circle; sized?: boolean }
   | { type: 'edge' | 'edgeCancel' }
   | { type: 'edgePoint'; at: WalkPoint }
   | { type: 'edgeDone'; unitM: number }
@@ -36,11 +36,17 @@ function withHistory(state: CircleState, history: History<CircleStep>): CircleSt
 
 const withStep = (state: CircleState, step: CircleStep): CircleState => withHistory(state, record(state.history, step));
 
-/** What is known of the radius, that it is a guess or was walked, lasts as long as that radius does. */
-function withCircle(state: CircleState, circle: Circle): CircleState {
-  const { circle: before, isGuess, marginShare, rim } = state.history.present;
-  if (before && !rim && sameCircle(before, circle)) return state;
-  return withStep(state, before?.radiusM === circle.radiusM ? { circle, isGuess, marginShare } : { circle });
+function withCircle(state: CircleState, circle: Circle, sized = false): CircleState {
+  const { circle: before, isGuess, source, marginShare } = state.history.present;
+  if (!checkShape(circle).ok) return state;
+  const isSame = !!before && sameCircle(before, circle);
+  if (isSame && !(sized && (isGuess || marginShare))) return state;
+  // Typing the radius that was there replaces it all the same, as a tape's reading replaces a walk's.
+  const keepsRadius = before?.radiusM === circle.radiusM && !(sized && isSame);
+  return withStep(
+    state,
+    keepsRadius ? { circle, isGuess: isGuess && !sized, source, marginShare } : { circle, source: 'tap' },
+  );
 }
 
 function withCentre(state: CircleState, { lat, lon }: LatLon, view: Viewport, unitM: number): CircleState {
@@ -87,7 +93,7 @@ function step(state: CircleState, event: CircleEvent | HistoryEvent): CircleStat
       if (!circle) return state;
       return withCircle(state, { ...circle, radiusM: nudgedRadiusM(circle.radiusM, event.direction, event.unitM) });
     case 'set':
-      return withCircle(state, event.circle);
+      return withCircle(state, event.circle, event.sized);
     case 'edge':
       return rim ? state : withStep(state, { ...present, rim: [] });
     case 'edgePoint':
@@ -96,7 +102,9 @@ function step(state: CircleState, event: CircleEvent | HistoryEvent): CircleStat
       return rim ? withStep(state, present) : state;
     case 'edgeDone': {
       const found = circleFromEdge(rim ?? [], event.unitM);
-      return found.ok ? withStep(state, { circle: found.value.circle, marginShare: found.value.marginShare }) : state;
+      if (!found.ok) return state;
+      const { marginShare } = found.value;
+      return withStep(state, { circle: found.value.circle, source: marginShare ? 'walk' : 'tap', marginShare });
     }
     case 'start':
     case 'pause':
@@ -112,17 +120,15 @@ function step(state: CircleState, event: CircleEvent | HistoryEvent): CircleStat
 }
 
 function finish({ history }: CircleState): Result<Measured, ShapeFault> {
-  const { circle, marginShare, rim } = history.present;
+  const { circle, source = 'tap', rim } = history.present;
   if (!circle || rim) return failure('tooFewPoints');
   const checked = checkShape(circle);
-  if (!checked.ok) return checked;
-  if (!marginShare) return success({ shape: checked.value, source: 'tap' });
-  return success({ shape: checked.value, source: 'walk', marginM2: marginShare * measureCircle(circle).areaM2 });
+  return checked.ok ? success({ shape: checked.value, source, marginM2: circleMarginM2(history.present) }) : checked;
 }
 
 export const circleRules: ModeRules<CircleState, CircleEvent> = {
   start: (saved) => ({
-    history: startHistory({ circle: saved?.shape.type === 'circle' ? saved.shape : null }),
+    history: startHistory(savedStep(saved)),
     recorder: IDLE,
     overFieldId: null,
   }),

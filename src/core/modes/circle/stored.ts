@@ -1,11 +1,12 @@
 import * as v from 'valibot';
+import type { Measured } from '@/core/records/types';
 import { checkShape } from '@/core/shapes';
 import type { Circle } from '@/core/shapes/types';
 import { cutIntoRuns } from '@/core/track/track';
 import type { StoredPieces } from '../contract';
 import { pointsFromPieces, runsToPieces, StoredPoint, StoredPoints } from '../storedPoints';
-import { IDLE } from '../walk/recorder';
-import type { CircleState } from './state';
+import { IDLE, recorderToStored, StoredRecorder } from '../walk/recorder';
+import { savedStep, type CircleState, type CircleStep } from './state';
 
 const StoredCircle = v.pipe(
   v.object({
@@ -20,6 +21,7 @@ const StoredCircle = v.pipe(
 const Step = v.object({
   circle: v.nullable(StoredCircle),
   isGuess: v.optional(v.boolean()),
+  source: v.optional(v.picklist(['walk', 'tap', 'import'])),
   marginShare: v.optional(v.number()),
   rim: v.optional(StoredPoints),
 });
@@ -32,7 +34,7 @@ const Stored = v.object({
     v.object({
       overFieldId: v.nullable(v.string()),
       onEdge: v.boolean(),
-      pausedBy: v.nullable(v.picklist(['user', 'background'])),
+      pausedBy: StoredRecorder,
     }),
   ),
 });
@@ -40,15 +42,24 @@ const Stored = v.object({
 /** The rim that is being walked is stored in runs, so that a fix writes only the last. */
 export function circleToStored({ history, recorder, overFieldId }: CircleState): StoredPieces {
   const { rim, ...present } = history.present;
-  // A recording that is found at start was cut short by the app's end.
-  const pausedBy = recorder.status === 'paused' ? recorder.by : recorder.status === 'recording' ? 'background' : null;
-  const head = { overFieldId, onEdge: rim !== undefined, pausedBy };
+  const head = { overFieldId, onEdge: rim !== undefined, pausedBy: recorderToStored(recorder) };
   return { ...history, present, head, ...runsToPieces(cutIntoRuns(rim ?? [])) };
 }
 
-export function circleFromStored(pieces: StoredPieces): CircleState {
-  const { head, ...history } = v.parse(Stored, pieces);
-  if (head?.onEdge) history.present.rim = pointsFromPieces(pieces);
-  const recorder = head?.pausedBy ? ({ status: 'paused', by: head.pausedBy } as const) : IDLE;
-  return { history, recorder, overFieldId: head?.overFieldId ?? null };
+/** Formats 1 and 2 stored no source, and no margin of the saved circle that was being edited. */
+function withSource(step: CircleStep, saved: CircleStep): CircleStep {
+  if (step.source || step.isGuess || !step.circle) return step;
+  if (step.marginShare) return { ...step, source: 'walk' };
+  return step.circle.radiusM === saved.circle?.radiusM ? { ...saved, ...step } : step;
+}
+
+export function circleFromStored(pieces: StoredPieces, saved?: Measured): CircleState {
+  const { head, past, present, future } = v.parse(Stored, pieces);
+  if (head?.onEdge) present.rim = pointsFromPieces(pieces);
+  const upgrade = (step: CircleStep): CircleStep => withSource(step, savedStep(saved));
+  return {
+    history: { past: past.map(upgrade), present: upgrade(present), future: future.map(upgrade) },
+    recorder: head?.pausedBy ?? IDLE,
+    overFieldId: head?.overFieldId ?? null,
+  };
 }

@@ -49,7 +49,7 @@ export function CircleOverlay({ map, draft, fieldId }: CircleProps): ReactNode {
       {circle && view && <CircleHandles {...scene} circle={circle} view={view} />}
       <MapMessage map={map}>{message()}</MapMessage>
       <CentreButton {...scene} worded={!field} />
-      {circle && field && <FieldButtons {...scene} circle={circle} field={field} canExclude={!fieldId} />}
+      {circle && field && <FieldButtons {...scene} field={field} />}
     </>
   );
 }

@@ -62,8 +62,8 @@ export function placeCentre({ map, draft }: CircleScene, at: LatLon): void {
   announceCircle(draft);
 }
 
-export function changeCircle(draft: CircleDraft, circle: Circle): void {
-  draft.send({ type: 'set', circle });
+export function changeCircle(draft: CircleDraft, circle: Circle, sized?: boolean): void {
+  draft.send({ type: 'set', circle, sized });
   announceCircle(draft);
 }
 
