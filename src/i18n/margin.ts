@@ -1,4 +1,5 @@
 import type { TFunction } from 'i18next';
+import { shapeCentre } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
 import { areaUnitM2 } from '@/core/units/units';
 import type { Figures } from './figures';
@@ -31,6 +32,6 @@ export function describeMargin(
     figure: `${figures.fixed(areaM2 / unitM2, decimals)} ± ${figures.fixed(margin, decimals)} ${figures.areaLabel()}`,
     meaning: t('margin.meaning'),
     advice:
-      marginM2 > WIDE_SHARE * areaM2 ? t(shape?.type === 'circle' ? 'margin.adviceRound' : 'margin.advice') : null,
+      marginM2 > WIDE_SHARE * areaM2 ? t(shape && shapeCentre(shape) ? 'margin.adviceRound' : 'margin.advice') : null,
   };
 }

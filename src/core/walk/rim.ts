@@ -5,8 +5,8 @@ import { failure, success, type Result } from '../result';
 import { dropJumps } from './jumps';
 import { marginOf } from './margin';
 import { measureNoise } from './noise';
-import { gap, quantile } from './xy';
-import { flatAround, toSamples } from './samples';
+import { distance, quantile } from './xy';
+import { localPlane, toSamples } from './samples';
 import { settleStops } from './stops';
 import type { Sample, WalkPoint } from './types';
 
@@ -24,7 +24,7 @@ export interface WalkedRim {
 /** How the least-squares radius changes as each sample moves. */
 function pullsOnRadius(samples: readonly Sample[], centre: Xy): Xy[] {
   const outward = samples.map((sample) => {
-    const metres = gap(centre, sample) || 1;
+    const metres = distance(centre, sample) || 1;
     return { x: (sample.x - centre.x) / metres, y: (sample.y - centre.y) / metres };
   });
   const meanX = outward.reduce((sum, { x }) => sum + x, 0) / samples.length;
@@ -47,7 +47,7 @@ function pullsOnRadius(samples: readonly Sample[], centre: Xy): Xy[] {
 /** Leaves out the way to the rim, a detour, and a jump too long or too gradual for `dropJumps`. */
 function nearRim(samples: Sample[], centre: Xy, radiusM: number): Sample[] {
   if (samples.length < OFF_RIM.fewestFixes) return samples;
-  const straysM = samples.map((sample) => Math.abs(gap(centre, sample) - radiusM));
+  const straysM = samples.map((sample) => Math.abs(distance(centre, sample) - radiusM));
   const usualM = OFF_RIM.medians * quantile(straysM, 0.5);
   return samples.filter(({ placed, sigmaM }, i) => placed || straysM[i] <= Math.max(usualM, OFF_RIM.sigmas * sigmaM));
 }
@@ -55,7 +55,7 @@ function nearRim(samples: Sample[], centre: Xy, radiusM: number): Sample[] {
 /** The best circle through points on a rim, without a walk's jumps and stops. A point with no time was tapped. */
 export function fitWalkedRim(points: readonly WalkPoint[]): Result<WalkedRim, 'tooFewPoints' | 'inLine'> {
   if (points.length < 3) return failure('tooFewPoints');
-  const flat = flatAround(points[0]);
+  const flat = localPlane(points[0]);
   const all = toSamples(
     points.map((point) => (point.time === undefined ? { ...point, placed: true } : point)),
     flat,

@@ -1,5 +1,5 @@
 import type { FieldSource, Measured } from '@/core/records/types';
-import { measureCircle } from '@/core/shapes/circle';
+import { measureCircle, withInnerRadius } from '@/core/shapes/circle';
 import type { Circle } from '@/core/shapes/types';
 import type { WalkPoint } from '@/core/walk/types';
 import type { History } from '../history';
@@ -32,8 +32,7 @@ export interface CircleState {
 
 /** The area that a margin is a share of. Only the outer rim is walked, so a ring's hole takes nothing off it. */
 export function withinRimM2(circle: Circle): number {
-  const { centre, radiusM, sector } = circle;
-  return measureCircle({ type: 'circle', centre, radiusM, sector }).areaM2;
+  return measureCircle(withInnerRadius(circle, 0)).areaM2;
 }
 
 export function circleMarginM2({

@@ -1,29 +1,19 @@
 import * as v from 'valibot';
 import type { Measured } from '@/core/records/types';
-import { checkShape } from '@/core/shapes';
-import type { Circle } from '@/core/shapes/types';
+import { CircleSchema } from '@/core/shapes';
+import { PointsSchema } from '@/core/shapes/extent';
 import { cutIntoRuns } from '@/core/track/track';
 import type { StoredPieces } from '../contract';
-import { pointsFromPieces, runsToPieces, StoredPoint, StoredPoints } from '../storedPoints';
+import { pointsFromPieces, runsToPieces } from '../storedPoints';
 import { IDLE, recorderToStored, StoredRecorder } from '../walk/recorder';
 import { savedStep, type CircleState, type CircleStep } from './state';
 
-const StoredCircle = v.pipe(
-  v.object({
-    type: v.literal('circle'),
-    centre: StoredPoint,
-    radiusM: v.number(),
-    sector: v.optional(v.object({ startDeg: v.number(), sweepDeg: v.number() })),
-  }),
-  v.check((circle) => checkShape<Circle>(circle).ok),
-);
-
 const Step = v.object({
-  circle: v.nullable(StoredCircle),
+  circle: v.nullable(CircleSchema),
   isGuess: v.optional(v.boolean()),
   source: v.optional(v.picklist(['walk', 'tap', 'import'])),
   marginShare: v.optional(v.number()),
-  rim: v.optional(StoredPoints),
+  rim: v.optional(PointsSchema),
 });
 
 const Stored = v.object({
