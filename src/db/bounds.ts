@@ -21,7 +21,7 @@ export function boundsColumns(shape: Shape): Columns {
  * Names `meeting`: the fields whose bounds meet a box. A field's size class limits how far south of the box it can
  * begin, so each class is one short range of the index. Either box may run past ±180°, hence the three turns.
  */
-const WITH_MEETING = `WITH RECURSIVE
+export const WITH_MEETING = `WITH RECURSIVE
   classes (class, size) AS (SELECT $class, $size UNION ALL SELECT class + 1, size * 2 FROM classes WHERE size < 360),
   turns (turn) AS (VALUES (0), (-360), (360)),
   meeting AS (
@@ -34,7 +34,7 @@ const WITH_MEETING = `WITH RECURSIVE
 
 type Values = Record<string, string | number>;
 
-function meetingValues({ west, south, east, north }: Box, leastDegrees: number): Values {
+export function meetingValues({ west, south, east, north }: Box, leastDegrees: number): Values {
   const leastClass = sizeClassOf(leastDegrees);
   return {
     $class: leastClass,
@@ -55,7 +55,8 @@ function asList(shape: string, order: string): string {
   return `json_group_array(json_object(${field}) ORDER BY ${order}) AS list`;
 }
 
-async function readList<Item>(db: Db, sql: string, values: Values): Promise<Item[]> {
+/** Reads a query's one cell, `list`. */
+export async function readList<Item>(db: Db, sql: string, values: Values): Promise<Item[]> {
   const row = await db.getFirstAsync<{ list: string }>(sql, values);
   return JSON.parse(row!.list) as Item[];
 }

@@ -1,3 +1,4 @@
+import type { Box } from '@/core/geometry/box';
 import type { NewPoint, Point, Unsaved } from '@/core/records/types';
 import type { Db } from './types';
 import { insertRows, updateRow, type Columns } from './rows';
@@ -19,6 +20,15 @@ export async function savePoint(db: Db, point: Unsaved<NewPoint>): Promise<void>
 /** A null field gives the points that belong to none. */
 export function getPoints(db: Db, fieldId: string | null): Promise<Point[]> {
   return db.getAllAsync('SELECT * FROM points WHERE fieldId IS ? ORDER BY rowid', [fieldId]);
+}
+
+/** Every point in the box, whatever it belongs to. The box may run past ±180°. */
+export function getPointsIn(db: Db, { west, south, east, north }: Box): Promise<Point[]> {
+  return db.getAllAsync(
+    `SELECT * FROM points WHERE lat BETWEEN ?1 AND ?2
+     AND (lon BETWEEN ?3 AND ?4 OR lon + 360 <= ?4 OR lon - 360 >= ?3) ORDER BY rowid`,
+    [south, north, west, east],
+  );
 }
 
 export function getAllPoints(db: Db): Promise<Point[]> {
