@@ -17,9 +17,10 @@ import { TapShield } from '@/components/kit/TapShield';
 import { queryClient } from '@/hooks/data/queries';
 import { useLanguageFonts } from '@/hooks/ui/useLanguageFonts';
 import { usePhotoSweep } from '@/hooks/data/usePhotoSweep';
-import { useStartup } from '@/hooks/data/useStartup';
+import { useStartup, type Startup } from '@/hooks/data/useStartup';
 import { useWidgetSync } from '@/hooks/device/useWidgetSync';
 import { RootNavigator } from '@/navigation/RootNavigator';
+import { UpgradeScreen } from '@/screens/onboarding/UpgradeScreen';
 import { useSettings } from '@/store/settings';
 import { SchemeContext } from '@/theme';
 import { FontContext } from '@/theme/fonts';
@@ -37,8 +38,15 @@ function RunningApp(): ReactNode {
   );
 }
 
-export function App(): ReactNode {
+function Page({ startup }: { startup: Startup }): ReactNode {
   const { t } = useTranslation();
+  if (startup.status === 'upgrading') return <UpgradeScreen fraction={startup.fraction} />;
+  if (startup.status !== 'failed') return <RunningApp />;
+  const { reason, cause, retry } = startup;
+  return <FailurePage title={t('app.openFailed')} hint={t(`app.openFailed.${reason}`)} cause={cause} onRetry={retry} />;
+}
+
+export function App(): ReactNode {
   const startup = useStartup();
   const families = useLanguageFonts(startup.status !== 'opening');
   const [iconsLoaded, iconsError] = useFonts(ICON_FONT);
@@ -62,16 +70,7 @@ export function App(): ReactNode {
               <SafeAreaProvider>
                 <QueryClientProvider client={queryClient}>
                   <Directed style={styles.fill}>
-                    {startup.status === 'failed' ? (
-                      <FailurePage
-                        title={t('app.openFailed')}
-                        hint={t(`app.openFailed.${startup.reason}`)}
-                        cause={startup.cause}
-                        onRetry={startup.retry}
-                      />
-                    ) : (
-                      <RunningApp />
-                    )}
+                    <Page startup={startup} />
                   </Directed>
                 </QueryClientProvider>
               </SafeAreaProvider>

@@ -1,7 +1,10 @@
 import { openDatabaseAsync } from 'expo-sqlite';
-import { trackEdits } from './edits';
-import { MIGRATIONS } from './migrations';
+import { Pacer, type Watcher } from '@/core/formats/pacer';
+import { refreshDerived } from './derived';
+import { migrate, MIGRATIONS } from './migrations';
+import { selectState } from './stateRows';
 import type { Db } from './types';
+import { recountLand } from './within';
 
 export type { Db };
 
@@ -20,16 +23,29 @@ async function atomically<Value>(db: Db, work: (db: Db) => Promise<Value>): Prom
   }
 }
 
-/** Brings a database up to the stored format `target`. */
-export async function migrate(db: Db, target = MIGRATIONS.length): Promise<void> {
+export interface UpgradeWatcher extends Watcher {
+  /** Given the stored state, so that progress can be shown in the user's language. */
+  onState?(state: ReadonlyMap<string, unknown>): void;
+}
+
+let upgradeWatcher: UpgradeWatcher = {};
+
+/** Call it before the first query, which opens the database. */
+export function watchUpgrade(watcher: UpgradeWatcher): void {
+  upgradeWatcher = watcher;
+}
+
+/** Brings the database to today's stored format in one transaction, so that a failure leaves it as it was. */
+async function upgrade(db: Db): Promise<void> {
   const version = (await db.getFirstAsync<{ user_version: number }>('PRAGMA user_version'))?.user_version ?? 0;
   if (version > MIGRATIONS.length) throw new NewerDatabaseError(`${version} > ${MIGRATIONS.length}`);
-  for (let next = version; next < target; next++) {
-    await atomically(db, async () => {
-      for (const step of MIGRATIONS[next]) await step(db);
-      await db.execAsync(`PRAGMA user_version = ${next + 1}`);
-    });
-  }
+  if (version === MIGRATIONS.length) return;
+  await atomically(db, async () => {
+    await migrate(db, version);
+    if (version === 0) return;
+    upgradeWatcher.onState?.(await selectState(db, ''));
+    await refreshDerived(db, new Pacer(upgradeWatcher));
+  });
 }
 
 async function open(): Promise<Db> {
@@ -39,8 +55,7 @@ async function open(): Promise<Db> {
     await db.execAsync('PRAGMA page_size = 16384; PRAGMA foreign_keys = ON; PRAGMA secure_delete = ON');
     // Android gives SQLite no folder for temporary files.
     await db.execAsync('PRAGMA temp_store = MEMORY');
-    await migrate(db);
-    await trackEdits(db);
+    await upgrade(db);
     return db;
   } catch (error) {
     await db.closeAsync();
@@ -61,7 +76,13 @@ export function withDb<Value>(work: (db: Db) => Promise<Value>): Promise<Value> 
   return result;
 }
 
-/** Like `withDb`, and all of `work` is stored or none of it. */
+/** Like `withDb`, and all of `work` is stored or none of it. Which area lies in which is then brought up to date. */
 export function inTransaction<Value>(work: (db: Db) => Promise<Value>): Promise<Value> {
-  return withDb((db) => atomically(db, work));
+  return withDb((db) =>
+    atomically(db, async () => {
+      const value = await work(db);
+      await recountLand(db);
+      return value;
+    }),
+  );
 }

@@ -1,7 +1,7 @@
 import { randomUUID } from 'expo-crypto';
 import type { Db } from './types';
 
-type Table = 'fields' | 'groups' | 'photos' | 'points' | 'activities' | 'reminders' | 'edits';
+type Table = 'fields' | 'groups' | 'photos' | 'points' | 'activities' | 'reminders';
 
 /** Values by column. The keys become SQL, so they never come from a user or a file. */
 export type Columns = Record<string, string | number | boolean | null>;
@@ -46,7 +46,7 @@ export async function deleteRow(db: Db, table: Table, id: string): Promise<void>
 }
 
 export async function deleteAllRows(db: Db): Promise<void> {
-  const tables = ['weather', 'reminders', 'activities', 'points', 'photos', 'fields', 'groups', 'edits', 'state'];
+  const tables = ['weather', 'reminders', 'activities', 'points', 'photos', 'fields', 'groups', 'state'];
   // SQLite follows a cascade through at most 1,000 levels, so parts are cut loose first.
   await db.execAsync('UPDATE fields SET parentId = NULL WHERE parentId IS NOT NULL');
   await db.execAsync(tables.map((table) => `DELETE FROM ${table}`).join(';'));

@@ -1,74 +1,147 @@
-import { randomUUID } from 'expo-crypto';
+import { CryptoDigestAlgorithm, digest, randomUUID } from 'expo-crypto';
+import type { Keep, Outcome } from '@/core/backup/conflicts';
 import { checked } from '@/core/backup/faults';
-import { RECORD_ROWS } from '@/core/backup/rows';
+import { matchGroups } from '@/core/backup/groups';
+import { FIELD_ROW, GROUP_ROW, RECORD_ROWS } from '@/core/backup/rows';
+import type { Group } from '@/core/records/types';
+import { derivedColumns, RECORD_TABLES } from '../fields';
+import { getGroups, groupColumns, renameGroup } from '../groups';
+import { insertRow, insertRows, updateRow } from '../rows';
 import type { Db } from '../types';
-import { editedAt, withoutTracking } from '../edits';
-import { RECORD_TABLES } from '../fields';
-import { insertRows, updateRow } from '../rows';
-import { mergeFields } from './mergeFields';
-import { BACKUP_TABLES, forEachPage, type Row } from './pages';
+import { BUNDLED_TABLES, compareBackup, editableValues, type BundledTable, type Comparison } from './compare';
+import { forEachPage, type BackupTable, type Row } from './pages';
 
-type RecordTable = (typeof RECORD_TABLES)[number];
-
-/** For those of `rows` that `db` has, when each was last edited. */
-async function readEdits(db: Db, table: RecordTable, rows: readonly Row[]): Promise<Map<string, string>> {
-  const found = await db.getAllAsync<{ id: string; at: string }>(
-    `SELECT id, ${editedAt(table)} AS at FROM ${table} WHERE id IN (SELECT value FROM json_each(?))`,
-    JSON.stringify(rows.map(({ id }) => id)),
-  );
-  return new Map(found.map(({ id, at }) => [id, at]));
+export interface MergeOptions {
+  keep: Keep;
+  nameCopy(name: string): string;
 }
 
-/** Each row that is now on the phone gets the later of its two times. */
-function mergeEdits(db: Db, staged: Db): Promise<void> {
-  const stored = BACKUP_TABLES.filter((table) => table !== 'edits').map(
-    (table) => `EXISTS (SELECT 1 FROM ${table} WHERE ${table}.id = edit.key)`,
-  );
-  return forEachPage(staged, 'edits', async (rows) => {
-    await db.runAsync(
-      `INSERT INTO edits SELECT key, value FROM json_each(?) AS edit WHERE ${stored.join(' OR ')}
-       ON CONFLICT (id) DO UPDATE SET at = max(at, excluded.at)`,
-      JSON.stringify(Object.fromEntries(rows.map(({ id, at }) => [id, at]))),
-    );
-  });
+export interface Merged extends Outcome {
+  /** The file that each stored photo now needs, by its id in the backup. */
+  photoFiles: Map<string, string>;
 }
 
 /**
- * Adds what `staged` holds to `db`, where the newer of two versions stands. Call it inside a transaction.
- * Returns the name of the file that each added photo, by its id, now needs.
+ * A 64-bit hash of each conflicting bundle's content. A copy's ids end in it, so the same version is copied only once,
+ * whichever file brings it.
  */
+async function fingerprints(staged: Db, { conflicts, bundleOf }: Comparison): Promise<Map<string, string>> {
+  const hashes = new Map<string, string>();
+  for (const table of conflicts.size ? BUNDLED_TABLES : []) {
+    await forEachPage(staged, table, async (rows) => {
+      for (const row of rows.filter((each) => conflicts.has(bundleOf(each)))) {
+        const text = JSON.stringify([hashes.get(bundleOf(row)), row.id, row.shape, editableValues(table, row)]);
+        const hash = await digest(CryptoDigestAlgorithm.SHA256, new TextEncoder().encode(text));
+        hashes.set(bundleOf(row), [...new Uint32Array(hash, 0, 2)].map((word) => word.toString(36)).join(''));
+      }
+    });
+  }
+  return hashes;
+}
+
+async function readColumn(db: Db, table: BackupTable, column: string): Promise<Set<unknown>> {
+  const rows = await db.getAllAsync<Row>(`SELECT ${column} FROM ${table}`);
+  return new Set(rows.map((row) => row[column]));
+}
+
+/** Returns, for each group of the backup, its id on the phone. */
+async function mergeGroups(db: Db, staged: Db, keep: Keep, outcome: Outcome): Promise<Map<unknown, string>> {
+  const theirs = (await getGroups(staged)).map((group) => checked(GROUP_ROW, group));
+  const add = (group: Group): Promise<string> => insertRow(db, 'groups', { ...group, ...groupColumns(group.name) });
+  for (const group of keep === 'phone' ? [] : matchGroups(await getGroups(db), theirs).renamed) {
+    await (keep === 'both' ? add({ ...group, id: randomUUID() }) : renameGroup(db, group.id, group.name));
+    outcome[keep === 'both' ? 'copied' : 'replaced'].push({ table: 'groups', name: group.name });
+  }
+  const { missing, idOnPhone } = matchGroups(await getGroups(db), theirs);
+  for (const group of missing) await add(group);
+  if (missing.length) outcome.added.groups = missing.length;
+  return idOnPhone;
+}
+
+/** Their records move to the whole field, since what is only on the phone stays. */
+async function removeParts(db: Db, wholeByPart: ReadonlyMap<string, string>): Promise<void> {
+  for (const [id, whole] of wholeByPart) {
+    for (const table of RECORD_TABLES)
+      await db.runAsync(`UPDATE ${table} SET fieldId = ? WHERE fieldId = ?`, whole, id);
+  }
+  await db.runAsync(
+    'DELETE FROM fields WHERE id IN (SELECT key FROM json_each(?))',
+    JSON.stringify(Object.fromEntries(wholeByPart)),
+  );
+}
+
+/** Checks a row, and takes no figure and no file's path on the backup's word. */
+function toStored(table: BundledTable, row: Row): Row {
+  if (table === 'fields') {
+    const field = checked(FIELD_ROW, row);
+    return { ...field, ...derivedColumns(field), shape: row.shape };
+  }
+  checked<unknown>(RECORD_ROWS[table], row);
+  return table === 'photos' ? { ...row, fileUri: `${randomUUID()}.jpg` } : row;
+}
+
+/** Adds the backup in `staged` to the phone's `db`. Call it inside a transaction. */
 export async function mergeBackup(
   db: Db,
   staged: Db,
-  advance: (rows: number) => Promise<void>,
-): Promise<Map<string, string>> {
-  const photoFiles = new Map<string, string>();
-
-  async function mergeRecords(table: RecordTable, rows: Row[], heirs: ReadonlyMap<unknown, string>): Promise<void> {
-    const [mine, theirs] = [await readEdits(db, table, rows), await readEdits(staged, table, rows)];
-    const added: Row[] = [];
-    for (const row of rows) {
-      checked<unknown>(RECORD_ROWS[table], row);
-      const record: Row = { ...row, fieldId: heirs.get(row.fieldId) ?? row.fieldId };
-      // A path in a backup could lead anywhere, so a photo's file gets a name of ours.
-      delete record.fileUri;
-      const myEdit = mine.get(row.id);
-      if (myEdit === undefined) added.push(record);
-      else if ((theirs.get(row.id) ?? '') > myEdit) await updateRow(db, table, row.id, record);
-    }
-    if (table === 'photos') {
-      for (const photo of added) photoFiles.set(photo.id, (photo.fileUri = `${randomUUID()}.jpg`));
-    }
-    await insertRows(db, table, added, (record) => record);
-    await advance(rows.length);
-  }
-
+  { keep, nameCopy }: MergeOptions,
+  onRows: (count: number) => Promise<void>,
+): Promise<Merged> {
+  const merged: Merged = { added: {}, copied: [], replaced: [], photoFiles: new Map() };
   // A part may be stored before its field.
   await db.execAsync('PRAGMA defer_foreign_keys = ON');
-  await withoutTracking(db, async () => {
-    const heirs = await mergeFields(db, staged, advance);
-    for (const table of RECORD_TABLES) await forEachPage(staged, table, (rows) => mergeRecords(table, rows, heirs));
-    await mergeEdits(db, staged);
-  });
-  return photoFiles;
+  const groupIds = await mergeGroups(db, staged, keep, merged);
+  const comparison = await compareBackup(db, staged, onRows);
+  const { conflicts, alike, bundleOf } = comparison;
+  const copyMarks = keep === 'both' ? await fingerprints(staged, comparison) : new Map<string, string>();
+  if (keep === 'backup') await removeParts(db, comparison.phoneOnlyParts);
+
+  const stored = new Set<unknown>();
+  for (const table of BUNDLED_TABLES) for (const id of await readColumn(db, table, 'id')) stored.add(id);
+  const alerts = await readColumn(db, 'reminders', 'notificationId');
+
+  /** The row as it is to be on the phone, or null if it is left out. */
+  function place(table: BundledTable, row: Row): Row | null {
+    const [bundle, isAlike] = [bundleOf(row), alike.get(row.id)];
+    // A reminder rings once, under whichever field the phone has it. Each edit gives it a new `notificationId`.
+    if (table === 'reminders' && (isAlike || alerts.has(row.notificationId))) return null;
+    const link = table === 'fields' ? 'parentId' : 'fieldId';
+    const mark = copyMarks.get(bundle);
+    if (mark) {
+      const copy: Row = { ...row, id: `${row.id}-${mark}`, [link]: row[link] && `${row[link]}-${mark}` };
+      if (row.id === bundle && typeof row.name === 'string') copy.name = nameCopy(row.name);
+      return stored.has(`${bundle}-${mark}`) || stored.has(copy.id) ? null : copy;
+    }
+    if (keep === 'backup') return isAlike ? null : row;
+    if (stored.has(row.id)) return null;
+    if (!stored.has(bundle)) return row;
+    // The phone's field keeps its own parts, so a record of one that it lacks goes to the whole.
+    return table === 'fields' ? null : { ...row, fieldId: stored.has(row.fieldId) ? row.fieldId : bundle };
+  }
+
+  const touched = new Set(keep === 'backup' ? comparison.phoneOnlyParts.values() : []);
+  for (const table of BUNDLED_TABLES) {
+    await forEachPage(staged, table, async (rows) => {
+      const fresh: Row[] = [];
+      for (const row of rows) {
+        await onRows(1);
+        const placed = place(table, table === 'fields' ? { ...row, groupId: groupIds.get(row.groupId) ?? null } : row);
+        if (!placed) continue;
+        touched.add(bundleOf(row));
+        const columns = toStored(table, placed);
+        if (stored.has(placed.id)) {
+          await updateRow(db, table, placed.id, table === 'photos' ? { fieldId: placed.fieldId } : columns);
+          continue;
+        }
+        fresh.push(columns);
+        if (table === 'photos') merged.photoFiles.set(row.id, String(columns.fileUri));
+        if (placed.id === row.id) merged.added[table] = (merged.added[table] ?? 0) + 1;
+      }
+      await insertRows(db, table, fresh, (row) => row);
+    });
+  }
+  for (const [id, conflict] of conflicts) {
+    if (keep !== 'phone' && touched.has(id)) merged[keep === 'both' ? 'copied' : 'replaced'].push(conflict);
+  }
+  return merged;
 }

@@ -2,9 +2,13 @@ import type { Db } from '../types';
 import type { Columns } from '../rows';
 
 /** What a backup holds, in its order. The weather, measurements in progress and the map's position stay behind. */
-export const BACKUP_TABLES = ['groups', 'fields', 'points', 'activities', 'reminders', 'photos', 'edits'] as const;
+export const BACKUP_TABLES = ['groups', 'fields', 'points', 'activities', 'reminders', 'photos'] as const;
 export type BackupTable = (typeof BACKUP_TABLES)[number];
-export type Counts = Partial<Record<BackupTable, number>>;
+
+/** Format 2 also wrote the times of edits, after the photos' rows. */
+export const FILE_TABLES = [...BACKUP_TABLES, 'edits'] as const;
+
+export type Counts = Partial<Record<(typeof FILE_TABLES)[number], number>>;
 
 export type Row = Columns & { id: string };
 

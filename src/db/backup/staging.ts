@@ -1,7 +1,8 @@
 import { openDatabaseAsync } from 'expo-sqlite';
 import { BackupError } from '@/core/backup/faults';
-import { migrate, type Db } from '../connection';
+import { migrate } from '../migrations';
 import { insertRows } from '../rows';
+import type { Db } from '../types';
 import { columnsOf, type BackupTable, type Row } from './pages';
 
 export type AddRows = (table: BackupTable, rows: readonly Row[]) => Promise<void>;
@@ -22,7 +23,7 @@ export async function withStaged<Value>(
   const staged = await openDatabaseAsync(':memory:', { useNewConnection: true });
   try {
     await staged.execAsync('PRAGMA temp_store = MEMORY');
-    await migrate(staged, version);
+    await migrate(staged, 0, version);
     await fill(async (table, rows) => {
       // Column names become SQL, so they come from the table and never from the file.
       const names = await columnsOf(staged, table);
@@ -31,7 +32,7 @@ export async function withStaged<Value>(
     });
     if (await staged.getFirstAsync('PRAGMA foreign_key_check')) refuse('A record belongs to no field or group');
     await staged.execAsync('PRAGMA foreign_keys = ON');
-    await migrate(staged).catch(refuse);
+    await migrate(staged, version).catch(refuse);
     return await work(staged);
   } finally {
     await staged.closeAsync();

@@ -1,14 +1,15 @@
 import { useEffect, useState } from 'react';
 import * as v from 'valibot';
 import { fillUnchosen } from '@/core/backup/mergeSettings';
-import { countRows } from '@/db/backup/pages';
+import type { Keep } from '@/core/backup/conflicts';
 import { withDb } from '@/db/connection';
 import { getOpenReminders } from '@/db/reminders';
 import { i18n } from '@/i18n';
+import { datesFor } from '@/i18n/dates';
 import { resetAlerts } from '@/services/alerts/sync';
-import type { Contents } from '@/services/backup/contents';
+import { outcomeText } from '@/services/backup/messages';
 import { dropPickedBackup, pickBackupFile } from '@/services/backup/files';
-import { inspectBackup, restoreBackup } from '@/services/backup/restore';
+import { inspectBackup, restoreBackup, type Inspection } from '@/services/backup/restore';
 import type { BackupFile } from '@/services/backup/types';
 import { logError } from '@/services/errors/log';
 import { showFailure, showNotice } from '@/store/notice';
@@ -17,13 +18,13 @@ import { useJob, type Job } from '../ui/useJob';
 import { refreshDbQueries } from './queries';
 import { requestAlertAccess } from './useReminders';
 
-export const SETTINGS_CHOICES = ['mine', 'backup'] as const;
+export const SETTINGS_CHOICES = ['phone', 'backup'] as const;
 export type SettingsChoice = (typeof SETTINGS_CHOICES)[number];
 
 /** A backup that has been read through, and waits for the user's word. */
 export interface Offer {
   file: BackupFile;
-  contents: Contents;
+  contents: Inspection;
   settings: Record<SettingsChoice, Settings>;
   settingsDiffer: boolean;
 }
@@ -33,7 +34,7 @@ export interface Restore extends Omit<Job, 'run' | 'cancel'> {
   offer?: Offer;
   error?: unknown;
   choose(): void;
-  confirm(settings: SettingsChoice): void;
+  confirm(keep: Keep, settings: SettingsChoice): void;
   /** Nothing is stored of a restore that has not ended. */
   close(): void;
 }
@@ -43,15 +44,14 @@ function dropPicked(): void {
 }
 
 /** A phone with records keeps the settings that they are shown in. One without takes whatever its user has not chosen. */
-async function offerOf(file: BackupFile, contents: Contents): Promise<Offer> {
+function offerOf(file: BackupFile, contents: Inspection): Offer {
   const own = { ...useSettings.getState(), onboarded: true };
   const backup = { ...v.parse(SettingsSchema, contents.settings), onboarded: true };
-  const inUse = Object.values(await withDb(countRows)).some((count) => count > 0);
-  const mine = inUse ? own : fillUnchosen(own, backup, v.parse(SettingsSchema, {}));
+  const mine = contents.inUse ? own : fillUnchosen(own, backup, v.parse(SettingsSchema, {}));
   return {
     file,
     contents,
-    settings: { mine, backup },
+    settings: { phone: mine, backup },
     settingsDiffer: JSON.stringify(mine) !== JSON.stringify(backup),
   };
 }
@@ -84,20 +84,23 @@ export function useRestore(): Restore {
       const file = await pickBackupFile();
       if (!file) return;
       setState({ open: true });
-      const offer = await offerOf(file, await inspectBackup(file, watcher));
+      const offer = offerOf(file, await inspectBackup(file, watcher));
       setState((shown) => ({ ...shown, offer }));
     }).catch(fail);
   }
 
-  function confirm(choice: SettingsChoice): void {
+  function confirm(keep: Keep, choice: SettingsChoice): void {
     const { offer } = state;
     if (!offer) return;
     run(async (watcher) => {
-      await restoreBackup(offer.file, watcher);
+      const settings = offer.settings[choice];
+      const date = datesFor(settings.language).date(offer.contents.madeAt);
+      const outcome = await restoreBackup(offer.file, { keep, nameCopy: (name) => `${name} (${date})` }, watcher);
       close();
       await refreshDbQueries();
-      changeSettings(offer.settings[choice]);
-      showNotice(i18n.t('restore.done'));
+      changeSettings(settings);
+      // A notice with a button stays long enough to be read.
+      showNotice(outcomeText(outcome), 'info', { label: i18n.t('common.close'), onPress() {} });
       setAlertsAgain().catch(showFailure);
     }).catch(fail);
   }

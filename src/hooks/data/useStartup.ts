@@ -1,15 +1,16 @@
 import { useEffect, useState } from 'react';
-import { NewerDatabaseError } from '@/db/connection';
+import { NewerDatabaseError, watchUpgrade } from '@/db/connection';
 import { isOpenElsewhere, restartApp } from '@/services/device/instance';
 import { deleteExports } from '@/services/files/share';
 import { causeOf } from '@/services/errors/cause';
 import { showFailure } from '@/store/notice';
-import { followLanguage } from '@/store/settings';
+import { followLanguage, useSettings } from '@/store/settings';
 import { restoreStores } from '@/store/stored';
 import { startWalkRecorder } from '@/store/walking';
 
 export type Startup =
   | { status: 'opening' | 'ready' }
+  | { status: 'upgrading'; fraction: number }
   | { status: 'failed'; reason: 'newer' | 'otherTab' | 'unreadable'; cause: string; retry(): void };
 
 async function start(): Promise<Startup> {
@@ -31,6 +32,12 @@ export function useStartup(): Startup {
 
   useEffect(followLanguage, []);
   useEffect(startWalkRecorder, []);
-  useEffect(() => void start().then(setStartup), []);
+  useEffect(() => {
+    watchUpgrade({
+      onState: useSettings.restore,
+      onProgress: (fraction) => setStartup({ status: 'upgrading', fraction }),
+    });
+    void start().then(setStartup);
+  }, []);
   return startup;
 }

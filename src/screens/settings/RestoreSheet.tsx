@@ -5,47 +5,58 @@ import { Banner } from '@/components/kit/Banner';
 import { Button } from '@/components/kit/Button';
 import { Fact } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
-import { Text } from '@/components/kit/Text';
+import { KEEP_CHOICES, type Keep } from '@/core/backup/conflicts';
 import { BackupError } from '@/core/backup/faults';
 import { SETTINGS_CHOICES, type Offer, type Restore, type SettingsChoice } from '@/hooks/data/useRestore';
 import { useDates } from '@/hooks/ui/useDates';
 import { useFigures } from '@/hooks/ui/useFigures';
+import { conflictsText, LISTED } from '@/services/backup/messages';
 import { causeOf } from '@/services/errors/cause';
 import { ProgressBar } from '../transfer/ProgressBar';
 
-const LISTED = [
-  ['fields', 'tab.fields'],
-  ['groups', 'group.list'],
-  ['points', 'point.list'],
-  ['activities', 'activity.list'],
-  ['reminders', 'reminder.list'],
-  ['photos', 'photo.list'],
-] as const;
+const MOST_NAMED = 50;
 
 function Question({ offer, onConfirm }: { offer: Offer; onConfirm: Restore['confirm'] }): ReactNode {
   const { t } = useTranslation();
   const dates = useDates();
   const figures = useFigures();
-  const [settings, setSettings] = useState<SettingsChoice>('mine');
-  const { madeAt, counts } = offer.contents;
+  const [settings, setSettings] = useState<SettingsChoice>('phone');
+  const [keep, setKeep] = useState<Keep>('both');
+  const { madeAt, counts, conflicts } = offer.contents;
   return (
     <>
       <Fact label={t('record.date')} value={dates.dateTime(madeAt)} />
       {LISTED.map(([table, label]) => (
         <Fact key={table} label={t(label)} value={figures.fixed(counts[table] ?? 0, 0)} testID={`backup-${table}`} />
       ))}
-      <Text>{t('restore.hint')}</Text>
+      {conflicts.length > 0 && (
+        <>
+          <Banner
+            text={t('restore.differ', { names: conflictsText(conflicts, MOST_NAMED) })}
+            testID="restore-conflicts"
+          />
+          <Chips<Keep>
+            label={t('restore.keep')}
+            hideLabel
+            options={KEEP_CHOICES}
+            value={keep}
+            nameOf={(choice) => t(`restore.keep.${choice}`)}
+            onChange={setKeep}
+            testID="restore-keep"
+          />
+        </>
+      )}
       {offer.settingsDiffer && (
         <Chips<SettingsChoice>
           label={t('tool.settings')}
           options={SETTINGS_CHOICES}
           value={settings}
-          nameOf={(choice) => t(`restore.settings.${choice}`)}
+          nameOf={(choice) => t(`restore.keep.${choice}`)}
           onChange={setSettings}
           testID="restore-settings"
         />
       )}
-      <Button label={t('restore.title')} onPress={() => onConfirm(settings)} testID="confirm" />
+      <Button label={t('restore.title')} onPress={() => onConfirm(keep, settings)} testID="confirm" />
     </>
   );
 }

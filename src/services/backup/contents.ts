@@ -1,6 +1,6 @@
 import * as v from 'valibot';
 import { BackupError, checked } from '@/core/backup/faults';
-import { BACKUP_TABLES, type Counts } from '@/db/backup/pages';
+import { FILE_TABLES, type Counts } from '@/db/backup/pages';
 import { MIGRATIONS } from '@/db/migrations';
 import type { BlockReader } from './blocks';
 
@@ -22,7 +22,7 @@ const count = v.pipe(v.number(), v.integer(), v.minValue(0));
 const CONTENTS = v.object({
   version: v.pipe(count, v.minValue(FIRST_VERSION)),
   madeAt: v.pipe(v.string(), v.isoTimestamp()),
-  counts: v.record(v.picklist(BACKUP_TABLES), count),
+  counts: v.record(v.picklist(FILE_TABLES), count),
   settings: v.looseObject({}),
 });
 

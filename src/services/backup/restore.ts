@@ -1,10 +1,13 @@
 import * as v from 'valibot';
+import type { Conflict, Outcome } from '@/core/backup/conflicts';
 import { BackupError } from '@/core/backup/faults';
 import { Pacer, type Watcher } from '@/core/formats/pacer';
-import { mergeBackup } from '@/db/backup/merge';
-import { BACKUP_TABLES, type Counts, type Row } from '@/db/backup/pages';
+import { compareBackup } from '@/db/backup/compare';
+import { mergeBackup, type MergeOptions } from '@/db/backup/merge';
+import { countRows, FILE_TABLES, type Counts, type Row } from '@/db/backup/pages';
 import { withStaged, type AddRows } from '@/db/backup/staging';
-import { inTransaction } from '@/db/connection';
+import { inTransaction, withDb } from '@/db/connection';
+import { recountLand } from '@/db/within';
 import { sweepPhotoFiles } from '../photos/album';
 import { writePhotoBytes } from '../photos/storage';
 import { BlockReader } from './blocks';
@@ -22,35 +25,52 @@ const PAGE = v.pipe(
 );
 
 async function readTables(blocks: BlockReader, counts: Counts, add: AddRows): Promise<void> {
-  for (const table of BACKUP_TABLES) {
+  for (const table of FILE_TABLES) {
     for (let left = counts[table] ?? 0; left > 0;) {
       const rows = await blocks.json(PAGE);
       left -= rows.length;
       if (left < 0) throw new BackupError('damaged');
-      await add(table, rows);
+      if (table !== 'edits') await add(table, rows);
     }
   }
 }
 
-/** Reads the whole file, so that one that is cut short or damaged is refused before the user is asked. */
-export async function inspectBackup(file: BackupFile, watcher: Watcher): Promise<Contents> {
-  const pacer = new Pacer(watcher);
+export interface Inspection extends Contents {
+  /** Whether the phone has records of its own. */
+  inUse: boolean;
+  conflicts: Conflict[];
+}
+
+/** Reads the whole file and stores nothing, so that a fault or a conflict is known before the user is asked. */
+export async function inspectBackup(file: BackupFile, watcher: Watcher): Promise<Inspection> {
   const blocks = await BlockReader.start(file);
   const contents = await readContents(blocks);
-  const pace = async (): Promise<void> => (pacer.due ? pacer.rest(blocks.fractionRead) : undefined);
+  const { version, counts } = contents;
+  const inUse = Object.values(await withDb(countRows)).some((count) => count > 0);
+  const progress = progressThrough(counts, new Pacer(watcher), inUse ? 2 : 1);
 
-  await readTables(blocks, contents.counts, pace);
-  for (let left = contents.counts.photos ?? 0; left > 0; left--) await blocks.bytes().then(pace);
-  blocks.end();
-  return contents;
+  async function readAll(add?: AddRows): Promise<void> {
+    await readTables(blocks, counts, async (table, rows) => {
+      await add?.(table, rows);
+      await progress.rows(rows.length);
+    });
+    for (let left = counts.photos ?? 0; left > 0; left--) await blocks.bytes().then(progress.photo);
+    blocks.end();
+  }
+
+  if (!inUse) return readAll().then(() => ({ ...contents, inUse, conflicts: [] }));
+  const { conflicts } = await withStaged(version, readAll, (staged) =>
+    withDb((db) => compareBackup(db, staged, progress.rows)),
+  );
+  return { ...contents, inUse, conflicts: [...conflicts.values()] };
 }
 
 /** Adds all of a backup's records and photos, or nothing. */
-export async function restoreBackup(file: BackupFile, watcher: Watcher): Promise<void> {
+export async function restoreBackup(file: BackupFile, options: MergeOptions, watcher: Watcher): Promise<Outcome> {
   const pacer = new Pacer(watcher);
   const blocks = await BlockReader.start(file);
   const { version, counts } = await readContents(blocks);
-  const progress = progressThrough(counts, pacer, 2);
+  const progress = progressThrough(counts, pacer, 3);
   const photoIds: string[] = [];
 
   const fill = (add: AddRows): Promise<void> =>
@@ -61,9 +81,9 @@ export async function restoreBackup(file: BackupFile, watcher: Watcher): Promise
     });
 
   try {
-    await withStaged(version, fill, (staged) =>
+    return await withStaged(version, fill, (staged) =>
       inTransaction(async (db) => {
-        const photoFiles = await mergeBackup(db, staged, progress.rows);
+        const { photoFiles, ...outcome } = await mergeBackup(db, staged, options, progress.rows);
         // As with any photo, the file is written before its row is committed.
         for (const id of photoIds) {
           const bytes = await blocks.bytes();
@@ -72,7 +92,9 @@ export async function restoreBackup(file: BackupFile, watcher: Watcher): Promise
           await progress.photo();
         }
         blocks.end();
+        await recountLand(db, new Pacer({ signal: watcher.signal }));
         await pacer.rest(1);
+        return outcome;
       }),
     );
   } catch (error) {

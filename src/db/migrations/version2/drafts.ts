@@ -1,8 +1,5 @@
 import * as v from 'valibot';
-import { distanceM } from '@/core/geometry/sphere';
-import type { LatLon } from '@/core/geometry/types';
 import type { Db } from '@/db/types';
-import { selectState } from '@/db/stateRows';
 
 const Steps = v.array(v.unknown());
 const CircleHistory = v.object({ past: Steps, present: v.unknown(), future: Steps });
@@ -12,8 +9,22 @@ const Run = v.array(v.object({ lat: v.number(), lon: v.number() }));
 
 /** Fixes were taken a few metres apart, and taps seldom are. */
 const LONGEST_STEP_M = 15;
+const METRES_PER_DEGREE = (6_371_008.8 * Math.PI) / 180;
 
 type Piece = [name: string, value: unknown];
+type LatLon = v.InferOutput<typeof Run>[number];
+
+/** The equirectangular approximation, which is enough to tell a step from a tap. */
+function distanceM(a: LatLon, b: LatLon): number {
+  return METRES_PER_DEGREE * Math.hypot(a.lat - b.lat, (a.lon - b.lon) * Math.cos((a.lat * Math.PI) / 180));
+}
+
+/** The undamaged values whose keys begin with `prefix`, each under the rest of its key. */
+async function readPieces(db: Db, prefix: string): Promise<Map<string, unknown>> {
+  const sql = 'SELECT key, value FROM state WHERE instr(key, ?) = 1 AND json_valid(value)';
+  const rows = await db.getAllAsync<{ key: string; value: string }>(sql, prefix);
+  return new Map(rows.map(({ key, value }) => [key.slice(prefix.length), JSON.parse(value)]));
+}
 
 /** Version 1 kept every circle's history under `circles`, by slot. */
 function circlePieces(value: unknown): Piece[] {
@@ -52,9 +63,9 @@ const editOf = (id: string): string => `key > 'draft/edit:' || ${id} || '/' AND 
 /** Every mode's draft moves to `draft/<slot>/<piece>`, and an unsaved edit lasts only as long as the shape that it edits. */
 export async function upgradeDrafts(db: Db): Promise<void> {
   await db.execAsync("UPDATE state SET key = 'draft/' || substr(key, 6) WHERE key GLOB 'path/*/*'");
-  const pieces = circlePieces((await selectState(db, 'circles')).get(''));
-  for (const [slot, head] of await selectState(db, 'path/')) {
-    pieces.push(...pathPieces(slot, head, await selectState(db, `draft/${slot}/`)));
+  const pieces = circlePieces((await readPieces(db, 'circles')).get(''));
+  for (const [slot, head] of await readPieces(db, 'path/')) {
+    pieces.push(...pathPieces(slot, head, await readPieces(db, `draft/${slot}/`)));
   }
   for (const [name, value] of pieces) {
     await db.runAsync('INSERT OR REPLACE INTO state VALUES (?, ?)', [`draft/${name}`, JSON.stringify(value)]);

@@ -1,6 +1,7 @@
-import { toLocalTime } from '@/core/records/reminders';
+import dayjs from 'dayjs';
 import type { Db } from '@/db/types';
-import { updateRow } from '@/db/rows';
+
+const onClock = (instant: string): string => dayjs(instant).format('YYYY-MM-DDTHH:mm');
 
 /** Version 1 stored instants. Each becomes the time that the phone's clock shows for it. */
 export async function upgradeReminders(db: Db): Promise<void> {
@@ -8,6 +9,11 @@ export async function upgradeReminders(db: Db): Promise<void> {
     'SELECT id, firstDueAt, dueAt FROM reminders',
   );
   for (const { id, firstDueAt, dueAt } of rows) {
-    await updateRow(db, 'reminders', id, { firstDueAt: toLocalTime(firstDueAt), dueAt: toLocalTime(dueAt) });
+    await db.runAsync(
+      'UPDATE reminders SET firstDueAt = ?, dueAt = ? WHERE id = ?',
+      onClock(firstDueAt),
+      onClock(dueAt),
+      id,
+    );
   }
 }

@@ -82,12 +82,12 @@ test('a phone with no records keeps what its user chose, and takes the rest', as
 });
 
 test.each([
-  ['mine', { areaUnit: 'acre', bighaM2: DEFAULT_BIGHA_M2 }],
+  ['phone', { areaUnit: 'acre', bighaM2: DEFAULT_BIGHA_M2 }],
   ['backup', { areaUnit: 'bigha', bighaM2: { up: 843 } }],
 ])('a phone in use is asked whose settings to keep: %s', async (choice, settings) => {
   await addField('Own');
   await pick(await backUp(OLD_SETTINGS));
-  expect(await screen.findByTestId('restore-settings-mine', {}, SLOW)).toBeChecked();
+  expect(await screen.findByTestId('restore-settings-phone', {}, SLOW)).toBeChecked();
   await press(`restore-settings-${choice}`);
   await confirm();
   expect(useSettings.getState()).toMatchObject(settings);

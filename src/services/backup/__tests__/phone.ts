@@ -23,24 +23,19 @@ export async function backUp(settings = {}) {
   return Buffer.concat(pieces);
 }
 
-export const restore = (bytes, watcher = {}) => restoreBackup(asFile(bytes), watcher);
+export const restore = (bytes, keep = 'both', watcher = {}) =>
+  restoreBackup(asFile(bytes), { keep, nameCopy: (name) => `${name} (copy)` }, watcher);
 
 /** Goes on with the phone that made this backup. */
 export const switchTo = (bytes) => eraseRecords().then(() => restore(bytes));
 
-/** A write that is later than all before it. */
-export async function change(work) {
-  await new Promise((resolve) => setTimeout(resolve, 3));
-  return inTransaction(work);
-}
+export const change = inTransaction;
 
 /** Every row, with each photo's bytes in place of its file's name, and how many files there are. */
 export async function everything() {
   const tables = { files: (await listPhotoFiles()).length };
   for (const table of BACKUP_TABLES) {
-    tables[table] = await withDb((db) =>
-      db.getAllAsync(`SELECT * FROM ${table} ORDER BY ${table === 'edits' ? 'id' : 'rowid'}`),
-    );
+    tables[table] = await withDb((db) => db.getAllAsync(`SELECT * FROM ${table} ORDER BY rowid`));
   }
   for (const photo of tables.photos) photo.fileUri = Buffer.from(await readPhotoBytes(photo.fileUri)).toString();
   return tables;

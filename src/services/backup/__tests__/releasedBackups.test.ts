@@ -36,7 +36,6 @@ test('records and photos come back', async () => {
       { fileUri: 'wheat', address: 'Sanand' },
       { fileUri: 'canal', fieldId: null },
     ],
-    edits: { length: 1 },
   });
   expect(await withDb(getOpenReminders)).toMatchObject([
     { fieldName: 'Farm', dueAt: '2090-01-31T06:00', repeat: 'monthly' },
