@@ -1,7 +1,7 @@
 import type { TFunction } from 'i18next';
 import { localSizes, type UnitSettings } from '@/core/settings';
-import { measureCircle } from '@/core/shapes/circle';
-import type { Circle } from '@/core/shapes/types';
+import { measureShape, shapeFormula } from '@/core/shapes';
+import type { Shape } from '@/core/shapes/types';
 import { AREA_DECIMALS, DISTANCE_DECIMALS, exactDecimals, formatFixed, readableDecimals } from '@/core/units/format';
 import type { DecimalMark } from '@/core/units/parseNumber';
 import { areaUnitM2, DISTANCE_UNIT_M, type AreaUnit, type DistanceUnit, type LocalSizes } from '@/core/units/units';
@@ -42,10 +42,12 @@ export interface Figures {
   exactDistance(metres: number): string;
   /** "120°" */
   angle(degrees: number): string;
-  /** "π × 100² =" or "π × 400² × 120/360 =", with ≈ where a number shown is rounded. */
-  formula(circle: Circle): string;
+  /** "π × 100² =" or "π × (46² − 40²) =", with ≈ where a number shown is rounded. Empty for a shape that has none. */
+  formula(shape: Shape): string;
   /** The formula's value, in the square of the chosen distance unit. */
-  formulaResult(circle: Circle): string;
+  formulaResult(shape: Shape): string;
+  /** What stands before the area in square metres: "π × 120² = 45,238.93 sq ft = ". Empty without a formula. */
+  working(shape: Shape): string;
 }
 
 export function createFigures(t: TFunction, language: LanguageCode, units: UnitSettings, region?: string): Figures {
@@ -96,17 +98,23 @@ export function createFigures(t: TFunction, language: LanguageCode, units: UnitS
       return `${rounded ? '≈ ' : ''}${text} ${figures.distanceLabel()}`;
     },
     angle: (degrees) => `${figures.exact(degrees, ANGLE_DECIMALS).text}°`,
-    formula({ radiusM, sector }) {
-      const radius = figures.exactLength(radiusM);
-      const sweep = sector && figures.exact(sector.sweepDeg, ANGLE_DECIMALS);
-      const share = sweep ? ` × ${sweep.text}/360` : '';
-      return `π × ${radius.text}²${share} ${radius.rounded || sweep?.rounded ? '≈' : '='}`;
+    formula(shape) {
+      const terms = shapeFormula(shape)?.map((term): ExactFigure => {
+        if (typeof term === 'string') return { text: term, rounded: false };
+        return 'metres' in term ? figures.exactLength(term.metres) : figures.exact(term.degrees, ANGLE_DECIMALS);
+      });
+      if (!terms) return '';
+      return `${terms.map(({ text }) => text).join('')} ${terms.some(({ rounded }) => rounded) ? '≈' : '='}`;
     },
-    formulaResult(circle) {
-      const value = measureCircle(circle).areaM2 / unitM ** 2;
+    formulaResult(shape) {
+      const value = measureShape(shape).areaM2 / unitM ** 2;
       const text =
         distanceUnit === 'm' ? figures.areaNumber(value, 'm2') : figures.number(value, DISTANCE_DECIMALS[distanceUnit]);
       return `${text} ${label(`square.${distanceUnit}`)}`;
+    },
+    working(shape) {
+      const formula = figures.formula(shape);
+      return formula && (distanceUnit === 'm' ? `${formula} ` : `${formula} ${figures.formulaResult(shape)} = `);
     },
   };
   return figures;

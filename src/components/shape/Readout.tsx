@@ -1,9 +1,8 @@
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import type { Circle } from '@/core/shapes/types';
+import type { Shape } from '@/core/shapes/types';
 import { useFigures } from '@/hooks/ui/useFigures';
-import type { Figures } from '@/i18n/figures';
 import { SPACE, TYPE } from '@/theme';
 import { AllUnitsSheet } from './AllUnitsSheet';
 import { Icon } from '../kit/Icon';
@@ -18,21 +17,28 @@ interface BigFigureProps {
   /** Stands in the number's place, for one that changes by itself. */
   live?: ReactNode;
   unit: string;
+  /** For a figure that is not yet a result. */
+  muted?: boolean;
   testID?: string;
 }
 
 /** The largest text in the app: a number, made smaller only when it is long, and its unit. */
-export function BigFigure({ number, live, unit, testID }: BigFigureProps): ReactNode {
+export function BigFigure({ number, live, unit, muted, testID }: BigFigureProps): ReactNode {
   const fontSize = Math.max(TYPE.control, TYPE.readout * Math.min(1, FULL_SIZE_LENGTH / number.length));
   return (
     <View style={styles.figure} testID={testID}>
-      <Text size="readout" maxFontSizeMultiplier={1.3} style={{ fontSize, lineHeight: 1.15 * TYPE.readout }}>
+      <Text
+        size="readout"
+        tone={muted ? 'muted' : 'text'}
+        maxFontSizeMultiplier={1.3}
+        style={{ fontSize, lineHeight: 1.15 * TYPE.readout }}
+      >
         {live ?? number}
       </Text>
       <Text> </Text>
       <Text
         size={unit.length > 8 ? 'small' : 'title'}
-        tone="accentText"
+        tone={muted ? 'muted' : 'accentText'}
         bold
         maxFontSizeMultiplier={1.3}
         style={styles.unit}
@@ -46,6 +52,7 @@ export function BigFigure({ number, live, unit, testID }: BigFigureProps): React
 interface AreaFigureProps {
   areaM2?: number;
   live?: ReactNode;
+  muted?: boolean;
   testID: string;
   /** A line under the figure. */
   children?: ReactNode;
@@ -80,33 +87,38 @@ export function AreaFigure({ areaM2, children, ...figure }: AreaFigureProps): Re
   );
 }
 
-/** What stands before a circle's area in square metres. */
-export function workingOf(figures: Figures, circle: Circle): string {
-  const inOwnUnit = figures.distanceUnit === 'm' ? '' : `${figures.formulaResult(circle)} = `;
-  return `${figures.formula(circle)} ${inOwnUnit}`;
-}
-
-/** What stands in place of an area's texts, for a circle that changes by itself. */
+/** What stands in place of an area's texts, for a shape that changes by itself. */
 export type LiveArea = Record<'number' | 'working' | 'squareMetres', ReactNode>;
 
 interface WorkingProps {
   areaM2: number;
-  /** Its working comes first. */
-  circle?: Circle;
+  /** Its working comes first, if it has one. */
+  shape?: Shape;
+  /** The former name of `shape`. */
+  circle?: Shape;
   live?: LiveArea;
   compact?: boolean;
+  muted?: boolean;
   testID: string;
 }
 
 /** The area in square metres: "π × 120² = 45,238.93 sq ft = 4,202.83 m²". */
-export function SquareMetres({ areaM2, circle, live, compact, testID }: WorkingProps): ReactNode {
+export function SquareMetres({
+  areaM2,
+  circle,
+  shape = circle,
+  live,
+  compact,
+  muted,
+  testID,
+}: WorkingProps): ReactNode {
   const figures = useFigures();
-  const working = circle ? workingOf(figures, circle) : '';
+  const working = shape ? figures.working(shape) : '';
   const size = compact || working.length > 20 ? 'small' : 'body';
   return (
     <Text size={size} tone="muted" ltr testID="working">
       {live?.working ?? working}
-      <Text size={size} bold testID={testID}>
+      <Text size={size} tone={muted ? 'muted' : 'text'} bold testID={testID}>
         {live?.squareMetres ?? figures.area(areaM2, 'm2')}
       </Text>
     </Text>

@@ -9,16 +9,25 @@ import { SPACE } from '@/theme';
 interface Props {
   circle: Circle | null;
   live?: LiveArea;
+  /** For a circle whose size is only a guess. */
+  muted?: boolean;
   button: Pick<Parameters<typeof Button>[0], 'label' | 'disabled' | 'onPress' | 'testID'>;
 }
 
 /** The area over its working, beside the button that accepts it. */
-export function CircleHeadline({ circle, live, button }: Props): ReactNode {
+export function CircleHeadline({ circle, live, muted, button }: Props): ReactNode {
   const areaM2 = circle ? measureCircle(circle).areaM2 : undefined;
   return (
     <View style={styles.headline}>
-      <AreaFigure areaM2={areaM2} live={live?.number} testID="readout-area">
-        <SquareMetres areaM2={areaM2 ?? 0} circle={circle ?? undefined} live={live} compact testID="readout-area-m2" />
+      <AreaFigure areaM2={areaM2} live={live?.number} muted={muted} testID="readout-area">
+        <SquareMetres
+          areaM2={areaM2 ?? 0}
+          shape={circle ?? undefined}
+          live={live}
+          muted={muted}
+          compact
+          testID="readout-area-m2"
+        />
       </AreaFigure>
       <Button {...button} style={styles.button} />
     </View>

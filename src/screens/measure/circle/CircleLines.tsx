@@ -51,7 +51,7 @@ function HandleLabel({ draft, view, frame, centre }: Lines & Pick<Props, 'draft'
         text={
           <Live
             draft={draft}
-            turn="sizes"
+
             write={(circle) => (turning ? figures.angle(sweepOf(circle)) : figures.exactDistance(circle.radiusM))}
           />
         }

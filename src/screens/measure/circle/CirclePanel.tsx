@@ -5,7 +5,7 @@ import { FieldError } from '@/components/forms/TextField';
 import { IconButton } from '@/components/kit/Button';
 import { Text } from '@/components/kit/Text';
 import { Margin } from '@/components/shape/Margin';
-import { workingOf, type LiveArea } from '@/components/shape/Readout';
+import type { LiveArea } from '@/components/shape/Readout';
 import { quantityOf, type EntryFault, type Quantity } from '@/core/modes/circle/entry';
 import type { Circle } from '@/core/shapes/types';
 import { isNumberFault } from '@/core/units/parseNumber';
@@ -68,11 +68,9 @@ export function CirclePanel({ map, draft, finishLabel, onFinish }: CircleProps):
     />
   );
   const live: LiveArea = {
-    number: <Live draft={draft} turn="area" write={(now) => figures.areaNumber(areaOf(now))} />,
-    working: <Live draft={draft} turn="area" write={(now) => workingOf(figures, now)} none="" />,
-    squareMetres: (
-      <Live draft={draft} turn="area" write={(now) => figures.area(areaOf(now), 'm2')} none={figures.area(0, 'm2')} />
-    ),
+    number: <Live draft={draft} write={(now) => figures.areaNumber(areaOf(now))} />,
+    working: <Live draft={draft} write={figures.working} none="" />,
+    squareMetres: <Live draft={draft} write={(now) => figures.area(areaOf(now), 'm2')} none={figures.area(0, 'm2')} />,
   };
   const input = { draft, entry, onEntered: hide };
 
@@ -86,7 +84,7 @@ export function CirclePanel({ map, draft, finishLabel, onFinish }: CircleProps):
         />
         {deeds.line(0) !== null && (
           <Text size="small" bold testID="readout-deed">
-            <Live draft={draft} turn="area" write={(now) => deeds.line(areaOf(now)) ?? ''} />
+            <Live draft={draft} write={(now) => deeds.line(areaOf(now)) ?? ''} />
           </Text>
         )}
         {circle && marginShare && (

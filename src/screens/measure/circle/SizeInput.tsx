@@ -22,7 +22,7 @@ interface LiveInputProps extends TextInputProps {
 }
 
 function LiveInput({ draft, typed, write, ...input }: LiveInputProps): ReactNode {
-  const live = useLiveText({ draft, turn: 'radius', write, none: '' });
+  const live = useLiveText({ draft, write, none: '' });
   return <TextInput {...input} value={typed ?? live} />;
 }
 
@@ -63,7 +63,7 @@ export function SizeInput({ draft, quantity, entry, autoFocus, onEntered }: Prop
         <Text size="caption" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.2}>
           <Live
             draft={draft}
-            turn="radius"
+
             none={label}
             write={(circle) =>
               typed === null && inputFigure(figures, circle, quantity).rounded ? `${label} ≈` : label

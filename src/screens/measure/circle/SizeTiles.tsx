@@ -30,12 +30,12 @@ export function SizeTiles({ draft, onChoose }: { draft: CircleDraft; onChoose(qu
   const values = {
     diameter: (
       <Text {...value} testID="readout-diameter">
-        <Live draft={draft} turn="sizes" write={(now) => figures.exactDistance(quantityOf(now, 'diameter'))} />
+        <Live draft={draft} write={(now) => figures.exactDistance(quantityOf(now, 'diameter'))} />
       </Text>
     ),
     circumference: (
       <Text {...value} testID="readout-perimeter">
-        <Live draft={draft} turn="sizes" write={(now) => figures.distance(quantityOf(now, 'circumference'))} />
+        <Live draft={draft} write={(now) => figures.distance(quantityOf(now, 'circumference'))} />
       </Text>
     ),
     area: (
@@ -47,7 +47,7 @@ export function SizeTiles({ draft, onChoose }: { draft: CircleDraft; onChoose(qu
       <Text {...value} tone="accentText" testID="readout-sweep">
         <Live
           draft={draft}
-          turn="sizes"
+
           none={full}
           write={({ sector }) => (sector ? figures.angle(sector.sweepDeg) : full)}
         />
