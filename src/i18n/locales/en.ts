@@ -186,11 +186,13 @@ const en = {
   'circle.smaller': 'Smaller radius',
   'circle.show': 'Show circle',
   'circle.typeIt': 'Tap to type',
+  'circle.turn': 'Turn the part',
   'circle.result': 'Radius {{radius}}, area {{area}}',
   'circle.arcStart': 'Start of the arc',
   'circle.arcEnd': 'End of the arc',
   'circle.unknownUnit': 'Type one number, with or without a unit from the list.',
   'circle.badBearing': 'A bearing is from 0° to 360°, clockwise from north.',
+  'circle.withinInnerRadius': 'The radius must be more than the inner radius, {{inner}}.',
 
   'shape.badCoordinate': 'A point is outside the map.',
   'shape.tooFewPoints': 'An area needs 3 different points, and a line needs 2.',
@@ -555,6 +557,7 @@ const en = {
 
   'part.title': 'Part',
   'part.full': 'Full',
+  'part.ring': 'Ring',
 
   'edge.title': 'From the edge',
   'edge.about': 'For a pond or tank: mark or walk the rim',
