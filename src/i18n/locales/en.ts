@@ -222,6 +222,7 @@ const en = {
   'path.removeHole': 'Remove exclusion {{n}}',
   'path.loopsTitle': 'Drop this much land?',
   'path.loopsAdvice': 'To keep it all, cancel and move or delete the point that is out of order.',
+  'path.strayHole': 'Exclusion {{n}} is not inside the boundary. Move the boundary, or remove it.',
 
   'walk.start': 'Start',
   'walk.pause': 'Pause',
@@ -258,7 +259,7 @@ const en = {
   'split.again': 'Split the whole field again',
   'split.hasParts': 'This field is split into parts',
   'split.partsGo':
-    'If you save a change to the whole field, its parts are removed. Their notes, photos, points, activities and reminders move to the whole field.',
+    'If you save a new boundary or split, its parts are removed. Their notes, photos, points, activities and reminders move to this field.',
   'split.isPart': 'This is a part of another field',
   'split.partChanges': 'The whole field and its other parts will not change, so they may no longer add up.',
   'split.goOn': 'Continue',
@@ -403,6 +404,7 @@ const en = {
   'field.sides': 'Side lengths',
   'field.addCircle': 'Add circle',
   'field.within': 'In {{name}}',
+  'field.line': 'Line',
 
   'group.title': 'Group',
   'group.list': 'Groups',
@@ -580,10 +582,12 @@ const en = {
 
   'exclude.title': 'Exclude from field',
   'exclude.done': '{{area}} excluded. Edit geometry can put it back.',
-  'exclude.notInside': 'To be excluded, the circle must lie wholly inside the field.',
-  'exclude.meetsHole': 'The circle meets land that is already excluded.',
-  'exclude.crossesParts': 'The circle lies across two parts of the field. It must be in one part.',
+  'exclude.notInside': 'To be excluded, it must lie inside the field, clear of the boundary.',
+  'exclude.meetsHole': 'It meets land that is already excluded.',
+  'exclude.crossesParts': 'It lies across two parts of the field. It must be in one part.',
   'exclude.partOfCircle': 'This is a part of a circle, from which nothing can be excluded.',
+  'exclude.after': 'After excluding',
+  'exclude.keepsNothing': 'Its name, notes and photos will not be kept.',
 
   'margin.meaning': 'The true area is in this range about 95 times in 100.',
   'margin.advice': 'GPS is rough for this plot. Tapping its corners on the map, or a tape, would be better.',
