@@ -175,6 +175,7 @@ export const circleKind: ShapeKind<Circle> = {
   facts,
   contours,
   contains,
+  canBeExcluded: ({ innerRadiusM }) => !innerRadiusM,
   inside,
   centre: ({ centre }) => centre,
   corners,

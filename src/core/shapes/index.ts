@@ -89,6 +89,10 @@ export function isOnShape(shape: Shape, point: LatLon): boolean {
   return kindOf(shape).contains(shape, point);
 }
 
+export function canBeExcluded(shape: Shape): boolean {
+  return kindOf(shape).canBeExcluded(shape);
+}
+
 /** Where to put a shape's label. */
 export function insidePoint(shape: Shape): LatLon {
   return kindOf(shape).inside(shape);

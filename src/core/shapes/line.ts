@@ -32,6 +32,7 @@ export const lineKind: ShapeKind<Line> = {
   facts: () => [],
   contours: ({ vertices }) => [[vertices]],
   contains: () => false,
+  canBeExcluded: () => false,
   inside: halfwayAlong,
   corners: ({ vertices }) => vertices,
 };

@@ -67,6 +67,7 @@ export const polygonKind: ShapeKind<Polygon> = {
   facts,
   contours: ({ vertices, holes }) => [vertices, ...holes].map((ring) => [ring]),
   contains: isOnLand,
+  canBeExcluded: ({ holes }) => !holes.length,
   inside: pointOnLand,
   corners: ({ vertices }) => vertices,
 };

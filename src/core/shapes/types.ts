@@ -87,6 +87,8 @@ export interface ShapeKind<Kind extends Shape> {
   contours(shape: Kind): Contour[];
   /** Whether a point is on the land. One on the boundary is not. */
   contains(shape: Kind, point: LatLon): boolean;
+  /** Whether it can be taken out of a field, as one hole. */
+  canBeExcluded(shape: Kind): boolean;
   /** A point on the land, or on the line. */
   inside(shape: Kind): LatLon;
   /** Only for a shape that is set out from a centre, which need not be on its land. */
