@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import clipping from 'polygon-clipping';
-import { coverOf, excludeCircle, isOnLand } from '..';
+import { coveredM2, coverOf, excludeCircle, isOnLand, landOf } from '..';
 import {
   between,
   FARM,
@@ -14,7 +14,7 @@ import {
   SEEDED,
   unitStars,
 } from '@/core/geometry/__tests__/plots';
-import { measureShape } from '@/core/shapes';
+import { isOnShape, measureShape } from '@/core/shapes';
 
 const ACRE_M2 = 4046.8564224;
 const circleAt = (metres, radiusM, sector?, origin = FARM) => ({
@@ -32,10 +32,13 @@ function clipped(field, circle, others, origin) {
     6_371_008.8 * radians * (((lon - origin.lon + 540) % 360) - 180),
     6_371_008.8 * (Math.sin(lat * radians) - Math.sin(origin.lat * radians)),
   ];
-  const disc = ({ centre, radiusM, sector }) => {
+  const disc = ({ centre, radiusM, innerRadiusM, sector }) => {
     const { startDeg, sweepDeg } = sector ?? { startDeg: 0, sweepDeg: 360 };
-    const rim = Array.from({ length: 1000 }, (_, i) => reach(centre, radiusM, startDeg + (sweepDeg * i) / 999));
-    return [(sector ? [centre, ...rim] : rim.slice(1)).map(project)];
+    const rim = (metres) =>
+      Array.from({ length: 1000 }, (_, i) => project(reach(centre, metres, startDeg + (sweepDeg * i) / 999)));
+    const inner = innerRadiusM && rim(innerRadiusM).reverse();
+    if (sector) return [[...(inner || [project(centre)]), ...rim(radiusM)]];
+    return [rim(radiusM).slice(1), ...(inner ? [inner.slice(1)] : [])];
   };
   const area = (polygons) =>
     polygons
@@ -53,9 +56,15 @@ function clipped(field, circle, others, origin) {
 }
 
 describe('coverOf', () => {
-  it('agrees with polygon-clipping to 0.01% of the field, with holes, concave fields and part circles', () => {
+  it('agrees with polygon-clipping to 0.01% of the field, with holes, concave fields, part circles and rings', () => {
     const sectors = fc.option(fc.record({ startDeg: between(0, 359), sweepDeg: between(1, 359) }), { freq: 2 });
-    const circles = fc.tuple(between(-1, 1), between(-1, 1), between(0.05, 1), sectors);
+    const circles = fc.tuple(
+      between(-1, 1),
+      between(-1, 1),
+      between(0.05, 1),
+      sectors,
+      fc.option(between(0.1, 0.95), { freq: 2 }),
+    );
     const holes = fc.array(unitStars(0.3), { maxLength: 2 });
     const sizes = fc.constantFrom(5, 80, 600);
     const cases = fc.tuple(origins, sizes, unitStars(0.5), holes, fc.array(circles, { minLength: 1, maxLength: 4 }));
@@ -66,13 +75,18 @@ describe('coverOf', () => {
           star.map(([x, y]) => at(x, y)),
           ...holeStars.map((hole, i) => hole.map(([x, y]) => at(0.06 * x + (i ? 0.07 : -0.07), 0.06 * y))),
         );
-        const [circle, ...others] = drawn.map(([x, y, radius, sector]) =>
-          circleAt([x * size, y * size], radius * size, sector, origin),
-        );
-        const cover = coverOf(field, circle, others);
-        for (const [figure, expected] of Object.entries(clipped(field, circle, others, origin))) {
-          expect(Math.abs(cover[figure] - expected)).toBeLessThan(1e-4 * geodesic(field.vertices).areaM2);
+        const [circle, ...others] = drawn.map(([x, y, radius, sector, inner]) => ({
+          ...circleAt([x * size, y * size], radius * size, sector, origin),
+          ...(inner && { innerRadiusM: inner * radius * size }),
+        }));
+        const expected = clipped(field, circle, others, origin);
+        const allowedM2 = 1e-4 * geodesic(field.vertices).areaM2;
+        for (const [figure, areaM2] of Object.entries(coverOf(field, circle, others))) {
+          expect(Math.abs(areaM2 - expected[figure])).toBeLessThan(allowedM2);
         }
+        const leftM2 = measureShape(field).areaM2 - coveredM2(field, [circle, ...others]);
+        expect(Math.abs(leftM2 - expected.leftM2)).toBeLessThan(allowedM2);
+        expect(Math.abs(landOf(field).outsideM2(circle) - expected.outsideM2)).toBeLessThan(allowedM2);
       }),
       { ...SEEDED, numRuns: 50 },
     );
@@ -135,6 +149,41 @@ describe('coverOf', () => {
 it('finds a point on the land, but not in a hole or beyond the boundary', () => {
   const field = polygon(HECTARE, path('10,10 30,10 30,30 10,30'));
   expect(path('50,50 20,20 120,50').map((at) => isOnLand(field, at))).toEqual([true, false, false]);
+});
+
+describe('landOf', () => {
+  it('holds the points that the field itself does, its corners not among them', () => {
+    const points = fc.array(fc.tuple(between(-1, 1), between(-1, 1)), { minLength: 20, maxLength: 20 });
+    fc.assert(
+      fc.property(
+        fc.noBias(fc.tuple(origins, unitStars(0.5), unitStars(0.3), points)),
+        ([origin, star, hole, spots]) => {
+          const scaled = (ring, size) => ring.map(([x, y]) => place([x * size, y * size], origin));
+          const field = polygon(scaled(star, 900), scaled(hole, 90));
+          const tried = [...scaled(spots, 900), ...field.vertices];
+          expect(tried.map(landOf(field).holds)).toEqual(tried.map((at) => isOnShape(field, at)));
+        },
+      ),
+      { ...SEEDED, numRuns: 50 },
+    );
+  });
+
+  it.each([
+    ['within it', '10,10 30,10 30,30 10,30', 0],
+    ['along two of its sides', '0,0 30,0 30,30 0,30', 0],
+    ['half over a side', '90,10 110,10 110,30 90,30', 200],
+    ['round its pond', '40,40 80,40 80,80 40,80', 100],
+    ['away from it', '200,10 220,10 220,30 200,30', 400],
+  ])('gives what lies outside of a plot %s', (_, corners, outsideM2) => {
+    const land = landOf(polygon(HECTARE, path('50,50 60,50 60,60 50,60')));
+    expect(land.outsideM2(polygon(path(corners)))).toBeCloseTo(outsideM2, outsideM2 ? 1 : 9);
+  });
+
+  it('takes a ring for a field', () => {
+    const land = landOf({ ...circleAt([0, 0], 50), innerRadiusM: 10 });
+    expect(land.outsideM2(circleAt([0, 0], 20))).toBeCloseTo(100 * Math.PI, 6);
+    expect(path('0,0 0,30 0,60').map(land.holds)).toEqual([false, true, false]);
+  });
 });
 
 describe('excludeCircle', () => {

@@ -26,3 +26,10 @@ test('a comb of 80,000 points makes a short path, and can be thinned for the map
   expect(thumbnailPath(comb).length).toBeLessThan(5000);
   expect(drawnPoints(thinnedShape(comb, 17, 4000))).toBeLessThanOrEqual(4000);
 });
+
+test('half a ring is drawn with true arcs', () => {
+  const ring = { type: 'circle', centre: { lat: 23, lon: 72 }, radiusM: 100, innerRadiusM: 60 };
+  expect(thumbnailPath({ ...ring, sector: { startDeg: 270, sweepDeg: 180 } })).toBe(
+    'M20 75A30 30 0 0 1 50 45A30 30 0 0 1 80 75L100 75A50 50 0 0 0 50 25A50 50 0 0 0 0 75Z',
+  );
+});
