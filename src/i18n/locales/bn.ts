@@ -532,6 +532,7 @@ const bn: Dictionary = {
   'cover.overlap': 'সেভ করা বৃত্তের উপর {{area}} পড়েছে',
   'cover.largest': 'সবচেয়ে বড় বৃত্ত',
   'cover.passesOver': 'এর উপর দিয়ে যায়: {{names}}',
+  'cover.noRoom': 'এই বৃত্তের জন্য এখানে খালি জমি নেই।',
   'exclude.title': 'জমি থেকে বাদ দিন',
   'exclude.done': '{{area}} বাদ গেল। “সীমানা বদলান” থেকে ফেরানো যায়।',
   'exclude.notInside': 'বাদ দিতে হলে এটি জমির ভেতরে, সীমানা থেকে সরে থাকতে হবে।',

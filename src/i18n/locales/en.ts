@@ -579,6 +579,7 @@ const en = {
   'cover.overlap': 'Overlaps a saved circle by {{area}}',
   'cover.largest': 'Largest that fits',
   'cover.passesOver': 'Passes over: {{names}}',
+  'cover.noRoom': 'There is no free land here for this circle.',
 
   'exclude.title': 'Exclude from field',
   'exclude.done': '{{area}} excluded. Edit geometry can put it back.',

@@ -538,6 +538,7 @@ const es: Dictionary = {
   'cover.overlap': 'Se solapa {{area}} con un círculo guardado',
   'cover.largest': 'El mayor que cabe',
   'cover.passesOver': 'Pasa sobre: {{names}}',
+  'cover.noRoom': 'Aquí no queda terreno libre para este círculo.',
   'exclude.title': 'Excluir de la parcela',
   'exclude.done': 'Se excluyó {{area}}. Puede reponerlo en Editar forma.',
   'exclude.notInside': 'Para excluirlo, debe estar dentro de la parcela, sin tocar el lindero.',

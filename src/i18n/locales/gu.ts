@@ -529,6 +529,7 @@ const gu: Dictionary = {
   'cover.overlap': 'સેવ કરેલા વર્તુળ પર {{area}} આવે છે',
   'cover.largest': 'સૌથી મોટું વર્તુળ',
   'cover.passesOver': 'આના પરથી પસાર થાય છે: {{names}}',
+  'cover.noRoom': 'આ વર્તુળ માટે અહીં ખાલી જમીન નથી.',
   'exclude.title': 'ખેતરમાંથી બાદ કરો',
   'exclude.done': '{{area}} બાદ કર્યું. “હદ બદલો” માંથી પાછું ઉમેરી શકાય.',
   'exclude.notInside': 'બાદ કરવા તે ખેતરની અંદર, હદને અડ્યા વિના હોવું જોઈએ.',

@@ -532,6 +532,7 @@ const hi: Dictionary = {
   'cover.overlap': 'सेव किए गोले पर {{area}} चढ़ा है',
   'cover.largest': 'सबसे बड़ा गोला',
   'cover.passesOver': 'इनके ऊपर से जाता है: {{names}}',
+  'cover.noRoom': 'इस गोले के लिए यहाँ खाली ज़मीन नहीं है।',
   'exclude.title': 'खेत से घटाएँ',
   'exclude.done': '{{area}} घटाया गया। “सीमा बदलें” से वापस जोड़ सकते हैं।',
   'exclude.notInside': 'घटाने के लिए यह खेत के अंदर, सीमा से हटकर होना चाहिए।',

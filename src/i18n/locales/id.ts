@@ -537,6 +537,7 @@ const id: Dictionary = {
   'cover.overlap': 'Menimpa lingkaran tersimpan seluas {{area}}',
   'cover.largest': 'Terbesar yang muat',
   'cover.passesOver': 'Melewati: {{names}}',
+  'cover.noRoom': 'Tidak ada lahan kosong di sini untuk lingkaran ini.',
   'exclude.title': 'Kecualikan dari lahan',
   'exclude.done': '{{area}} dikecualikan. Bisa dikembalikan lewat Ubah bentuk.',
   'exclude.notInside': 'Agar dikecualikan, harus berada di dalam lahan tanpa menyentuh batas.',

@@ -531,6 +531,7 @@ const kn: Dictionary = {
   'cover.overlap': 'ಸೇವ್ ಆದ ವೃತ್ತದ ಮೇಲೆ {{area}} ಬರುತ್ತದೆ',
   'cover.largest': 'ಅತಿ ದೊಡ್ಡ ವೃತ್ತ',
   'cover.passesOver': 'ಇವುಗಳ ಮೇಲೆ ಹಾದುಹೋಗುತ್ತದೆ: {{names}}',
+  'cover.noRoom': 'ಈ ವೃತ್ತಕ್ಕೆ ಇಲ್ಲಿ ಖಾಲಿ ಜಮೀನು ಇಲ್ಲ.',
   'exclude.title': 'ಜಮೀನಿನಿಂದ ಕಳೆಯಿರಿ',
   'exclude.done': '{{area}} ಕಳೆಯಲಾಗಿದೆ. “ಗಡಿ ಬದಲಿಸಿ” ಯಲ್ಲಿ ಮತ್ತೆ ಸೇರಿಸಬಹುದು.',
   'exclude.notInside': 'ಕಳೆಯಲು ಇದು ಗಡಿಯನ್ನು ತಾಕದೆ ಜಮೀನಿನ ಒಳಗಿರಬೇಕು.',

@@ -531,6 +531,7 @@ const ml: Dictionary = {
   'cover.overlap': 'സേവ് ചെയ്ത വൃത്തത്തിൽ {{area}} കയറുന്നു',
   'cover.largest': 'ഏറ്റവും വലുത്',
   'cover.passesOver': 'ഇവയ്ക്ക് മുകളിലൂടെ: {{names}}',
+  'cover.noRoom': 'ഈ വൃത്തത്തിന് ഇവിടെ ഒഴിഞ്ഞ സ്ഥലമില്ല.',
   'exclude.title': 'ഒഴിവാക്കുക',
   'exclude.done': '{{area}} ഒഴിവാക്കി. “അതിര് തിരുത്തുക” വഴി തിരികെ ചേർക്കാം.',
   'exclude.notInside': 'ഒഴിവാക്കാൻ ഇത് അതിരിൽ തൊടാതെ പ്ലോട്ടിനുള്ളിലാകണം.',

@@ -532,6 +532,7 @@ const mr: Dictionary = {
   'cover.overlap': 'सेव्ह केलेल्या वर्तुळावर {{area}} येते',
   'cover.largest': 'सर्वात मोठे वर्तुळ',
   'cover.passesOver': 'यांवरून जाते: {{names}}',
+  'cover.noRoom': 'या वर्तुळासाठी इथे मोकळी जमीन नाही.',
   'exclude.title': 'शेतातून वगळा',
   'exclude.done': '{{area}} वगळले. “हद्द बदला” मधून परत जोडता येते.',
   'exclude.notInside': 'वगळण्यासाठी हे शेताच्या आत, हद्दीला न लागता हवे.',

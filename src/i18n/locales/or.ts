@@ -529,6 +529,7 @@ const or: Dictionary = {
   'cover.overlap': 'ସେଭ୍ ହୋଇଥିବା ବୃତ୍ତ ଉପରେ {{area}} ପଡ଼ୁଛି',
   'cover.largest': 'ସବୁଠୁ ବଡ଼ ବୃତ୍ତ',
   'cover.passesOver': 'ଏହା ଉପର ଦେଇ ଯାଏ: {{names}}',
+  'cover.noRoom': 'ଏହି ବୃତ୍ତ ପାଇଁ ଏଠାରେ ଖାଲି ଜମି ନାହିଁ।',
   'exclude.title': 'ଜମିରୁ ବାଦ ଦିଅନ୍ତୁ',
   'exclude.done': '{{area}} ବାଦ ଗଲା। “ସୀମା ବଦଳାନ୍ତୁ” ରୁ ପୁଣି ଯୋଡ଼ିହେବ।',
   'exclude.notInside': 'ବାଦ ଦେବାକୁ ଏହା ସୀମାକୁ ନ ଛୁଇଁ ଜମି ଭିତରେ ରହିବା ଦରକାର।',

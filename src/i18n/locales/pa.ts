@@ -530,6 +530,7 @@ const pa: Dictionary = {
   'cover.overlap': "ਸੇਵ ਕੀਤੇ ਗੋਲੇ 'ਤੇ {{area}} ਚੜ੍ਹਦਾ ਹੈ",
   'cover.largest': 'ਸਭ ਤੋਂ ਵੱਡਾ ਗੋਲਾ',
   'cover.passesOver': 'ਇਨ੍ਹਾਂ ਉੱਤੋਂ ਲੰਘਦਾ ਹੈ: {{names}}',
+  'cover.noRoom': 'ਇਸ ਗੋਲੇ ਲਈ ਇੱਥੇ ਖਾਲੀ ਜ਼ਮੀਨ ਨਹੀਂ ਹੈ।',
   'exclude.title': 'ਖੇਤ ਵਿੱਚੋਂ ਘਟਾਓ',
   'exclude.done': '{{area}} ਘਟਾਇਆ ਗਿਆ। “ਹੱਦ ਬਦਲੋ” ਤੋਂ ਵਾਪਸ ਜੋੜ ਸਕਦੇ ਹੋ।',
   'exclude.notInside': 'ਘਟਾਉਣ ਲਈ ਇਹ ਖੇਤ ਦੇ ਅੰਦਰ, ਹੱਦ ਤੋਂ ਹਟ ਕੇ ਹੋਣਾ ਚਾਹੀਦਾ ਹੈ।',

@@ -536,6 +536,7 @@ const pt: Dictionary = {
   'cover.overlap': 'Sobrepõe {{area}} de um círculo salvo',
   'cover.largest': 'O maior que cabe',
   'cover.passesOver': 'Passa sobre: {{names}}',
+  'cover.noRoom': 'Não há terreno livre aqui para este círculo.',
   'exclude.title': 'Descontar do terreno',
   'exclude.done': '{{area}} descontado. Dá para repor em Editar forma.',
   'exclude.notInside': 'Para descontar, deve estar dentro do terreno, sem tocar a divisa.',

@@ -529,6 +529,7 @@ const te: Dictionary = {
   'cover.overlap': 'సేవ్ చేసిన వృత్తంపై {{area}} పడుతోంది',
   'cover.largest': 'అతి పెద్ద వృత్తం',
   'cover.passesOver': 'వీటి మీదుగా వెళ్తుంది: {{names}}',
+  'cover.noRoom': 'ఈ వృత్తానికి ఇక్కడ ఖాళీ భూమి లేదు.',
   'exclude.title': 'పొలం నుండి తీసేయి',
   'exclude.done': '{{area}} తీసేశాం. “హద్దు మార్చండి”లో తిరిగి కలపవచ్చు.',
   'exclude.notInside': 'తీసేయాలంటే ఇది హద్దును తాకకుండా పొలం లోపల ఉండాలి.',

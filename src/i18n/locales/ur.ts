@@ -537,6 +537,7 @@ const ur: Dictionary = {
   'cover.overlap': 'محفوظ دائرے پر {{area}} چڑھا ہے',
   'cover.largest': 'سب سے بڑا دائرہ',
   'cover.passesOver': 'ان کے اوپر سے گزرتا ہے: {{names}}',
+  'cover.noRoom': 'اس دائرے کے لیے یہاں خالی زمین نہیں ہے۔',
   'exclude.title': 'کھیت سے منہا کریں',
   'exclude.done': '{{area}} منہا ہو گیا۔ ”حد بدلیں“ سے واپس جوڑ سکتے ہیں۔',
   'exclude.notInside': 'منہا کرنے کے لیے یہ کھیت کے اندر، حد سے ہٹ کر ہونا چاہیے۔',
