@@ -5,6 +5,10 @@ import { countFields, derivedColumns } from './fields';
 import { getGroups, renameGroup } from './groups';
 import { updateRow } from './rows';
 import type { Db } from './types';
+import { recountLand } from './within';
+
+/** About how much of the time goes on each field's own columns. */
+const COLUMNS_SHARE = 0.8;
 
 /** Works out again, by today's rules, every column that follows from others. It runs after each upgrade. */
 export async function refreshDerived(db: Db, pacer: Pacer): Promise<void> {
@@ -16,7 +20,8 @@ export async function refreshDerived(db: Db, pacer: Pacer): Promise<void> {
       const field = { name: String(name), notes: String(notes), shape: JSON.parse(String(shape)) as Shape };
       await updateRow(db, 'fields', id, derivedColumns(field));
       done++;
-      if (pacer.due) await pacer.rest(done / count);
+      if (pacer.due) await pacer.rest((COLUMNS_SHARE * done) / count);
     }
   });
+  await recountLand(db, pacer, COLUMNS_SHARE);
 }

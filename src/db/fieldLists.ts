@@ -1,11 +1,12 @@
-import { searchKey } from '@/core/records/names';
+import { searchWords } from '@/core/records/names';
 import type { FieldOrder, FieldSummary } from '@/core/records/types';
 import type { Db } from './types';
 
 // A list walks an index in order and stops at its limit: nothing is sorted, and no shape is read.
 
-const SELECT_SUMMARY = `SELECT f.id, f.name, f.groupId, f.geometryType, f.areaM2, f.lengthM, f.radiusM, f.sweepDeg,
-  f.thumbnail, f.createdAt, (SELECT name FROM fields WHERE id = f.parentId) AS parentName`;
+const SELECT_SUMMARY = `SELECT f.id, f.name, f.groupId, f.geometryType, f.areaM2, f.lengthM, f.radiusM, f.innerRadiusM,
+  f.sweepDeg, f.thumbnail, f.createdAt, (SELECT name FROM fields WHERE id = f.parentId) AS parentName,
+  (SELECT name FROM fields WHERE id = f.withinId) AS within`;
 
 const ORDER_BY: Record<FieldOrder, string> = {
   name: 'f.sortKey',
@@ -15,7 +16,7 @@ const ORDER_BY: Record<FieldOrder, string> = {
 const LATEST_FIRST = 'ORDER BY updatedAt DESC, rowid DESC';
 
 export interface FieldSearch {
-  /** Part of a field's name, of its notes or of its group's name. */
+  /** Words in any order, each of which is part of a field's name, of its notes or of its group's name. */
   text: string;
   order: FieldOrder;
   limit: number;
@@ -23,16 +24,19 @@ export interface FieldSearch {
 
 /** Group by group, with the fields of no group last. */
 export async function searchFields(db: Db, { text, order, limit }: FieldSearch): Promise<FieldSummary[]> {
-  const key = searchKey(text);
+  const words = searchWords(text);
+  const eachWordIn = (...columns: string[]): string =>
+    words.map((_, i) => `AND (${columns.map((column) => `instr(${column}, ?${i + 2})`).join(' OR ')})`).join(' ');
   const grouped = await db.getAllAsync<FieldSummary>(
-    `${SELECT_SUMMARY} FROM groups g CROSS JOIN fields f INDEXED BY fields_by_${order} ON f.groupId = g.id
-     WHERE instr(g.searchKey, ?) OR instr(f.searchKey, ?) ORDER BY g.searchKey, ${ORDER_BY[order]} LIMIT ?`,
-    [key, key, limit],
+    `${SELECT_SUMMARY} FROM groups g CROSS JOIN fields f INDEXED BY fields_by_${order}
+     WHERE f.groupId = g.id ${eachWordIn('f.searchKey', 'g.searchText')}
+     ORDER BY g.sortKey, g.searchKey, ${ORDER_BY[order]} LIMIT ?1`,
+    [limit, ...words],
   );
   const ungrouped = await db.getAllAsync<FieldSummary>(
     `${SELECT_SUMMARY} FROM fields f INDEXED BY fields_by_${order}
-     WHERE f.groupId IS NULL AND instr(f.searchKey, ?) ORDER BY ${ORDER_BY[order]} LIMIT ?`,
-    [key, limit - grouped.length],
+     WHERE f.groupId IS NULL ${eachWordIn('f.searchKey')} ORDER BY ${ORDER_BY[order]} LIMIT ?1`,
+    [limit - grouped.length, ...words],
   );
   return [...grouped, ...ungrouped];
 }
@@ -43,6 +47,12 @@ export function getFieldSummary(db: Db, id: string): Promise<FieldSummary | null
 
 export function getPartSummaries(db: Db, parentId: string): Promise<FieldSummary[]> {
   return db.getAllAsync(`${SELECT_SUMMARY} FROM fields f WHERE parentId = ? ORDER BY rowid`, parentId);
+}
+
+/** The areas that lie in a field and are not circles, in the order in which they were stored. */
+export function getOtherAreasIn(db: Db, id: string, limit: number): Promise<FieldSummary[]> {
+  const sql = `${SELECT_SUMMARY} FROM fields f WHERE withinId = ? AND radiusM IS NULL ORDER BY rowid LIMIT ?`;
+  return db.getAllAsync(sql, [id, limit]);
 }
 
 export function getLatestField(db: Db): Promise<FieldSummary | null> {
@@ -57,11 +67,11 @@ export function getRecentFields(db: Db, limit: number): Promise<FieldSummary[]> 
   );
 }
 
-/** The area first saved between each pair of neighbouring instants. A split field counts once. */
+/** The land first saved between each pair of neighbouring instants, with parts and areas in others counted once. */
 export async function sumAreasBetween(db: Db, instants: readonly string[]): Promise<number[]> {
   const sums = await db.getAllAsync<{ areaM2: number }>(
     `WITH periods (since, until) AS (VALUES ${instants.slice(1).map(() => '(?, ?)')})
-     SELECT (SELECT total(areaM2) FROM fields WHERE parentId IS NULL AND createdAt >= since AND createdAt < until) AS areaM2
+     SELECT (SELECT total(countedM2) FROM fields WHERE parentId IS NULL AND createdAt >= since AND createdAt < until) AS areaM2
      FROM periods ORDER BY since`,
     instants.slice(1).flatMap((until, index) => [instants[index], until]),
   );

@@ -1,8 +1,8 @@
-import { measureShape } from '@/core/shapes';
+import { measureShape, shapeFileProperties } from '@/core/shapes';
 import { thumbnailPath } from '@/core/projection/thumbnail';
 import type { Shape } from '@/core/shapes/types';
 import { inheritedMarginM2 } from '@/core/records/margin';
-import { fieldSearchKey, sortKey } from '@/core/records/names';
+import { searchableText, sortKey } from '@/core/records/names';
 import type { Field, Measured, NewField } from '@/core/records/types';
 import { boundsColumns } from './bounds';
 import type { Db } from './types';
@@ -11,29 +11,37 @@ import { deleteRow, insertRows, updateRow, type Columns } from './rows';
 type FieldRow = Omit<Field, 'shape' | 'lengthM'> & { shape: string; lengthM: number | null };
 
 const SELECT_FIELD = `SELECT id, name, notes, groupId, parentId, source, areaM2, perimeterM, lengthM, marginM2,
-  createdAt, updatedAt, shape FROM fields`;
+  createdAt, updatedAt, shape, withinId, countedM2, (SELECT name FROM fields w WHERE w.id = fields.withinId) AS within
+  FROM fields`;
 
 /** Names `family`: the field whose id is the first value, its parts, and theirs. */
 export const WITH_FAMILY = `WITH RECURSIVE family (id) AS (
   SELECT ?1 UNION SELECT fields.id FROM fields JOIN family ON parentId = family.id)`;
+
+/** SQL for whether a record belongs to the field whose id is the first value, or to a part of it. Null is no field. */
+export function isFiledUnder(fieldId: string | null): string {
+  return fieldId === null ? 'fieldId IS ?1' : `fieldId IN (${WITH_FAMILY} SELECT id FROM family)`;
+}
 
 function toField({ shape, lengthM, ...row }: FieldRow): Field {
   return { ...row, shape: JSON.parse(shape) as Shape, lengthM: lengthM ?? undefined };
 }
 
 function textColumns(name: string, notes: string): Columns {
-  return { name, notes, searchKey: fieldSearchKey(name, notes), sortKey: sortKey(name) };
+  return { name, notes, searchKey: `${searchableText(name)} ${searchableText(notes)}`, sortKey: sortKey(name) };
 }
 
 function shapeColumns(shape: Shape): Columns {
   const { areaM2, perimeterM, lengthM = null } = measureShape(shape);
+  const { radius_m = null, inner_radius_m = null, sweep_deg = null } = shapeFileProperties(shape);
   return {
     geometryType: shape.type,
     areaM2,
     perimeterM,
     lengthM,
-    radiusM: shape.type === 'circle' ? shape.radiusM : null,
-    sweepDeg: (shape.type === 'circle' && shape.sector?.sweepDeg) || null,
+    radiusM: radius_m,
+    innerRadiusM: inner_radius_m,
+    sweepDeg: sweep_deg,
     ...boundsColumns(shape),
     thumbnail: thumbnailPath(shape),
     shape: JSON.stringify(shape),

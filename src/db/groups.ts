@@ -1,15 +1,15 @@
-import { searchKey } from '@/core/records/names';
+import { searchableText, searchKey, sortKey } from '@/core/records/names';
 import { GROUP_COLOURS, type Group } from '@/core/records/types';
 import type { Db } from './types';
 import { insertRow, updateRow, type Columns } from './rows';
 
 /** A group's name, with every column that follows from it. */
 export function groupColumns(name: string): Columns {
-  return { name, searchKey: searchKey(name) };
+  return { name, searchKey: searchKey(name), searchText: searchableText(name), sortKey: sortKey(name) };
 }
 
 export function getGroups(db: Db): Promise<Group[]> {
-  return db.getAllAsync('SELECT id, name, colour FROM groups ORDER BY searchKey');
+  return db.getAllAsync('SELECT id, name, colour FROM groups ORDER BY sortKey, searchKey');
 }
 
 /** The id of the group with this name, however it is typed, which is created if need be. Null is no group. */

@@ -1,5 +1,6 @@
 import type { NewPhoto, Photo } from '@/core/records/types';
 import type { Db } from './types';
+import { isFiledUnder } from './fields';
 import { insertRow } from './rows';
 
 async function selectPhotos(db: Db, clause: string, value: string | number | null): Promise<Photo[]> {
@@ -7,9 +8,9 @@ async function selectPhotos(db: Db, clause: string, value: string | number | nul
   return rows.map((row) => ({ ...row, stamped: Boolean(row.stamped) }));
 }
 
-/** Newest first. A null field gives the photos that belong to none. */
+/** A field's photos and those of its parts, newest first. A null field gives the photos that belong to none. */
 export function getPhotos(db: Db, fieldId: string | null): Promise<Photo[]> {
-  return selectPhotos(db, 'WHERE fieldId IS ? ORDER BY rowid DESC', fieldId);
+  return selectPhotos(db, `WHERE ${isFiledUnder(fieldId)} ORDER BY rowid DESC`, fieldId);
 }
 
 /** Newest first; all of them without a limit. */

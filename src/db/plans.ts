@@ -13,9 +13,11 @@ export async function getCirclesIn(db: Db, field: Pick<Field, 'id' | 'parentId' 
     db,
     `WITH RECURSIVE
        wholes (id) AS (SELECT $id UNION SELECT parentId FROM fields JOIN wholes USING (id)),
-       inside (id) AS (SELECT id FROM wholes UNION SELECT fields.id FROM inside JOIN fields ON withinId = inside.id)
+       inside (id) AS (
+         SELECT id FROM fields WHERE withinId IN wholes
+         UNION SELECT fields.id FROM inside JOIN fields ON withinId = inside.id)
      SELECT json_group_array(json_object('id', id, 'name', name, 'shape', json(shape)) ORDER BY createdAt, fields.rowid) AS list
-     FROM inside CROSS JOIN fields USING (id) WHERE radiusM IS NOT NULL AND id NOT IN wholes`,
+     FROM inside CROSS JOIN fields USING (id) WHERE radiusM IS NOT NULL`,
     { $id: field.id },
   );
   const part = field.parentId && new Container(field.shape);

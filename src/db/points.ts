@@ -1,6 +1,7 @@
 import type { Box } from '@/core/geometry/box';
 import type { NewPoint, Point, Unsaved } from '@/core/records/types';
 import type { Db } from './types';
+import { isFiledUnder } from './fields';
 import { insertRows, updateRow, type Columns } from './rows';
 
 function pointColumns({ fieldId, name, lat, lon, altitudeM = null }: NewPoint): Columns {
@@ -17,9 +18,9 @@ export async function savePoint(db: Db, point: Unsaved<NewPoint>): Promise<void>
   await (point.id ? updateRow(db, 'points', point.id, pointColumns(point)) : insertPoints(db, [point]));
 }
 
-/** A null field gives the points that belong to none. */
+/** A field's points and those of its parts. A null field gives the points that belong to none. */
 export function getPoints(db: Db, fieldId: string | null): Promise<Point[]> {
-  return db.getAllAsync('SELECT * FROM points WHERE fieldId IS ? ORDER BY rowid', [fieldId]);
+  return db.getAllAsync(`SELECT * FROM points WHERE ${isFiledUnder(fieldId)} ORDER BY rowid`, [fieldId]);
 }
 
 /** Every point in the box, whatever it belongs to. The box may run past ±180°. */

@@ -3,6 +3,7 @@ import { toLocalTime, type LocalTime, type NewReminder, type Reminder } from '@/
 import { firstDueAfterEdit, nextDueAt } from '@/core/records/repeats';
 import type { Unsaved } from '@/core/records/types';
 import type { Db } from './types';
+import { isFiledUnder } from './fields';
 import { insertRow, updateRow } from './rows';
 
 async function selectReminders(db: Db, clause: string, ...values: (string | number)[]): Promise<Reminder[]> {
@@ -16,6 +17,11 @@ async function selectReminders(db: Db, clause: string, ...values: (string | numb
 /** Soonest first. */
 export function getOpenReminders(db: Db): Promise<Reminder[]> {
   return selectReminders(db, 'WHERE done = 0 ORDER BY dueAt');
+}
+
+/** Those of a field and of its parts, soonest first. */
+export function getOpenRemindersOf(db: Db, fieldId: string): Promise<Reminder[]> {
+  return selectReminders(db, `WHERE done = 0 AND ${isFiledUnder(fieldId)} ORDER BY dueAt`, fieldId);
 }
 
 export function getDoneReminders(db: Db, limit: number): Promise<Reminder[]> {

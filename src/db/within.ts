@@ -40,9 +40,9 @@ async function storePlacements(db: Db, placements: readonly Placement[]): Promis
 
 /**
  * Works out which area each changed field lies in, and what it adds to a total, and the same for the fields that now
- * lie in it. Every transaction ends with this, so no write has to think of it.
+ * lie in it. Every transaction ends with this, so no write has to think of it. Progress starts at `doneBefore`.
  */
-export async function recountLand(db: Db, pacer: Pacer = new Pacer({})): Promise<void> {
+export async function recountLand(db: Db, pacer: Pacer = new Pacer({}), doneBefore = 0): Promise<void> {
   const changed = await db.getFirstAsync<Changed>(
     `SELECT min(west) AS west, min(south) AS south, max(east) AS east, max(north) AS north, max(areaM2) AS mostM2
      FROM ${UNCOUNTED} WHERE countedM2 IS NULL HAVING count(*) > 0`,
@@ -54,7 +54,7 @@ export async function recountLand(db: Db, pacer: Pacer = new Pacer({})): Promise
   for (const placement of placeAreas(areas)) {
     done++;
     if (placement && waiting.push(placement) === ROWS_PER_UPDATE) await storePlacements(db, waiting.splice(0));
-    if (pacer.due) await pacer.rest(done / areas.length);
+    if (pacer.due) await pacer.rest(doneBefore + ((1 - doneBefore) * done) / areas.length);
   }
   if (waiting.length) await storePlacements(db, waiting);
   // What is left is lines and parts.

@@ -17,9 +17,31 @@ export function searchKey(name: string): string {
     .trim();
 }
 
-/** What a search looks through. No typed key holds a line break, so none matches across the two. */
-export function fieldSearchKey(name: string, notes: string): string {
-  return notes ? `${searchKey(name)}\n${searchKey(notes)}` : searchKey(name);
+/** Runs of spaces and punctuation, with the danda and the Arabic comma, semicolon, question mark and full stop. */
+const GAPS = /[ !"#'()*,\-./:;?[\\\]_{|}\u2010-\u2027\u0964\u0965\u060c\u061b\u061f\u06d4]+/g;
+/** More words than this cannot narrow a search, and SQLite limits the length of a condition. */
+const MOST_WORDS = 20;
+
+function isInNumber(gap: string, at: number, text: string): boolean {
+  return /\d\d/.test(text.charAt(at - 1) + text.charAt(at + gap.length));
+}
+
+/**
+ * The text in which a search looks for its words: "R.S. 142-3" becomes "rs 142/3". Punctuation goes, but any between
+ * two digits is written as a slash, so that survey 12/2 is neither 122 nor 12/1.
+ */
+export function searchableText(text: string): string {
+  return searchKey(text).replace(GAPS, (gap, at: number, key: string) =>
+    isInNumber(gap, at, key) ? '/' : gap.includes(' ') ? ' ' : '',
+  );
+}
+
+/** The words of a search, each of which must be somewhere in a `searchableText`. */
+export function searchWords(typed: string): string[] {
+  const spaced = searchKey(typed).replace(GAPS, (gap, at: number, key: string) =>
+    gap !== ' ' && isInNumber(gap, at, key) ? '/' : ' ',
+  );
+  return spaced.split(' ').filter(Boolean).slice(0, MOST_WORDS);
 }
 
 /** Puts "Plot 2" before "Plot 10". */

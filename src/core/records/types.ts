@@ -23,6 +23,11 @@ export interface Field extends Required<NewField>, Measurements {
   id: string;
   createdAt: string;
   updatedAt: string;
+  /** The id and the name of the larger area that it lies in. A part lies in none. */
+  withinId: string | null;
+  within: string | null;
+  /** What it adds to a total in which land counts once: nothing for a part, or for an area that is wholly in another. */
+  countedM2: number;
 }
 
 /** What a list shows of a field: all but its shape and notes, which may be large. */
@@ -31,10 +36,13 @@ export interface FieldSummary {
   name: string;
   groupId: string | null;
   parentName: string | null;
+  /** The name of the area that it lies in. */
+  within: string | null;
   geometryType: Shape['type'];
   areaM2: number;
   lengthM: number | null;
   radiusM: number | null;
+  innerRadiusM: number | null;
   sweepDeg: number | null;
   /** An SVG path, from `thumbnailPath`. */
   thumbnail: string;

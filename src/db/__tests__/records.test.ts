@@ -3,7 +3,7 @@ import { getSpending, saveActivity } from '../activities';
 import { inTransaction, withDb } from '../connection';
 import { getLatestField, getRecentFields, searchFields, sumAreasBetween } from '../fieldLists';
 import { getAllFields, getField, insertFields, moveFieldToGroup, updateFieldShape, updateFieldText } from '../fields';
-import { ensureGroup } from '../groups';
+import { ensureGroup, getGroups } from '../groups';
 import { deleteAllRows, deleteRow } from '../rows';
 
 beforeEach(() => withDb(deleteAllRows));
@@ -44,14 +44,24 @@ describe('the list', () => {
   test.each([
     ['खेत', ['नदी वाला खेत']],
     ['WES', ['नदी वाला खेत']],
-    ['PLOT १', ['Plot 10']],
+    ['PLOT १०', ['Plot 10']],
     ['%', [`50% O'Neil_`]],
-    [`'`, [`50% O'Neil_`]],
-    ['p_ot', []],
+    ['oneil', [`50% O'Neil_`]],
+    [`o’neil`, [`50% O'Neil_`]],
+    ['p%t', []],
     ['214/3', ['plot 2']],
     ['clay. survey', ['plot 2']],
-    ['2 clay', []],
-  ])('finds %s', async (text, found) => {
+    ['2 clay', ['plot 2']],
+    ['survey 214', ['plot 2']],
+    ['214 / 3', ['plot 2']],
+    ['214-3', ['plot 2']],
+    ['3 214', ['plot 2']],
+    ['214/1', []],
+    ['2143', []],
+    ['खेत west', ['नदी वाला खेत']],
+    ['clay west', []],
+    ['clay '.repeat(2000), ['plot 2']],
+  ])('finds search %#', async (text, found) => {
     expect(await search(text)).toEqual(found);
   });
 
@@ -64,11 +74,17 @@ describe('the list', () => {
           []
         ),
       };
-      for (const order of ['name', 'date', 'area']) await searchFields(explaining, { text: 'a', order, limit: 20 });
+      for (const order of ['name', 'date', 'area']) await searchFields(explaining, { text: 'a b', order, limit: 20 });
       await getRecentFields(explaining, 5);
     });
     expect(plans.map(({ detail }) => detail).join('\n')).toMatch(/fields_by_area/);
     expect(plans.filter(({ detail }) => /TEMP B-TREE/.test(detail))).toEqual([]);
+  });
+
+  test('groups sort as fields do', async () => {
+    for (const name of ['Block 10-A', 'Block 2']) await addField(`In ${name}`, { groupId: await group(name) });
+    expect(names(await withDb(getGroups))).toEqual(['Block 2', 'Block 10-A', 'east', 'West']);
+    expect(await search('block')).toEqual(['In Block 2', 'In Block 10-A']);
   });
 
   test('a group typed another way is the same group, and its fields outlive it', async () => {

@@ -3,7 +3,7 @@ import { finalParts } from '@/core/records/parts';
 import type { FieldPlan } from '@/core/records/plan';
 import type { Field, FieldOrder, FieldSummary, Measured, NewPhoto } from '@/core/records/types';
 import { inTransaction } from '@/db/connection';
-import { getFieldSummary, getLatestField, getPartSummaries, searchFields } from '@/db/fieldLists';
+import { getFieldSummary, getLatestField, getOtherAreasIn, getPartSummaries, searchFields } from '@/db/fieldLists';
 import {
   countBelongings,
   deleteField,
@@ -43,6 +43,11 @@ export function useFinalParts(id: string): UseQueryResult<Field[]> {
 /** The circles in a field, and the land that they cover and leave. */
 export function useFieldPlan(field: Field): UseQueryResult<FieldPlan> {
   return useDbQuery(['plan', field.id, field.updatedAt], (db) => getPlan(db, field));
+}
+
+/** The areas that lie in a field and are not circles. */
+export function useOtherAreasIn(id: string): LongList<FieldSummary> {
+  return useLongList(['otherAreas', id], (db, limit) => getOtherAreasIn(db, id, limit));
 }
 
 export function usePartDepth(id: string): UseQueryResult<number> {

@@ -15,7 +15,7 @@ import { photoUri, readPhotoBytes } from '@/services/photos/storage';
 import { showFailure } from '@/store/notice';
 import { useDbMutation, useDbQuery } from './queries';
 
-/** Newest first. A null field gives the photos that belong to none. */
+/** A field's photos and those of its parts, newest first. A null field gives the photos that belong to none. */
 export function usePhotos(fieldId: string | null): UseQueryResult<Photo[]> {
   return useDbQuery(['photos', fieldId], (db) => getPhotos(db, fieldId));
 }

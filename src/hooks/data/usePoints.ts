@@ -5,7 +5,7 @@ import { getAllPoints, getPoint, getPoints, savePoint } from '@/db/points';
 import { deleteRow } from '@/db/rows';
 import { useDbMutation, useDbQuery } from './queries';
 
-/** A null field gives the points that belong to none. */
+/** A field's points and those of its parts. A null field gives the points that belong to none. */
 export function usePoints(fieldId: string | null): UseQueryResult<Point[]> {
   return useDbQuery(['points', fieldId], (db) => getPoints(db, fieldId));
 }

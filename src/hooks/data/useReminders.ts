@@ -6,6 +6,7 @@ import {
   completeReminder,
   getDoneReminders,
   getOpenReminders,
+  getOpenRemindersOf,
   getReminder,
   reopenReminder,
   saveReminder,
@@ -30,6 +31,11 @@ export function requestAlertAccess(): void {
 /** Soonest first. */
 export function useOpenReminders(): UseQueryResult<Reminder[]> {
   return useDbQuery(['openReminders'], getOpenReminders);
+}
+
+/** Those of a field and of its parts, soonest first. */
+export function useOpenRemindersOf(fieldId: string): UseQueryResult<Reminder[]> {
+  return useDbQuery(['openReminders', fieldId], (db) => getOpenRemindersOf(db, fieldId));
 }
 
 export function useDoneReminders(): LongList<Reminder> {

@@ -10,7 +10,7 @@ import { PointRow } from '@/components/records/PointRow';
 import { ReminderList } from '@/components/records/ReminderList';
 import { useAddPhotos, usePhotos } from '@/hooks/data/usePhotos';
 import { usePoints } from '@/hooks/data/usePoints';
-import { useOpenReminders } from '@/hooks/data/useReminders';
+import { useOpenRemindersOf } from '@/hooks/data/useReminders';
 
 interface Props {
   fieldId: string;
@@ -53,11 +53,12 @@ export function FieldReminders({ fieldId }: Props): ReactNode {
   const navigation = useNavigation();
   return (
     <Section title={t('reminder.list')}>
-      <Loaded query={useOpenReminders()}>
-        {(reminders) => {
-          const own = reminders.filter((reminder) => reminder.fieldId === fieldId);
-          return <ReminderList reminders={own.map((reminder) => ({ ...reminder, fieldName: null }))} />;
-        }}
+      <Loaded query={useOpenRemindersOf(fieldId)}>
+        {(reminders) => (
+          <ReminderList
+            reminders={reminders.map((one) => (one.fieldId === fieldId ? { ...one, fieldName: null } : one))}
+          />
+        )}
       </Loaded>
       <Button
         kind="secondary"

@@ -15,10 +15,11 @@ const CHANGES = `
     BEGIN UPDATE fields SET countedM2 = NULL WHERE withinId = old.id; END;
 
   ALTER TABLE groups ADD COLUMN sortKey TEXT NOT NULL DEFAULT '';
+  ALTER TABLE groups ADD COLUMN searchText TEXT NOT NULL DEFAULT '';
   CREATE UNIQUE INDEX groups_by_name ON groups (sortKey, searchKey);
 `;
 
-/** Fields gain a ring's inner radius, the area that they lie in, and their share of a total. Groups gain an order. */
+/** Fields gain an inner radius, the area that they lie in and their share of a total, and groups two more keys. */
 export function upgradeFields(db: Db): Promise<void> {
   return db.execAsync(CHANGES);
 }
