@@ -167,6 +167,9 @@ const en = {
   'coordinates.shortLink':
     'A short link holds no position. Open it in the map app, and copy the coordinates from there.',
   'coordinates.several': 'This has more than one position. Keep only the one you want.',
+  'coordinates.dash': 'A dash here may be a minus or only punctuation. Remove it, and write S or W for south or west.',
+  'coordinates.beside':
+    'A letter, sign or number beside the position may be part of it. Keep only the latitude and longitude.',
 
   'draft.undo': 'Undo',
   'draft.redo': 'Redo',
@@ -324,6 +327,7 @@ const en = {
   'export.about.kmz': 'For Google Earth, with photos',
   'export.about.geojson': 'For mapping software',
   'export.about.csv': 'For spreadsheets',
+  'export.about.message': 'The figures and a map link, as text',
   'export.kmzTooLarge': 'A KMZ file holds up to {{mb}} MB. Choose KML, which has no photos.',
   'export.pdfTooLarge': 'A PDF holds up to {{fields}} fields and {{points}} points. Export one field at a time.',
   'export.leavesOut':
@@ -331,6 +335,7 @@ const en = {
   'export.pastLimits':
     'This app could not import that file again: it takes up to {{mb}} MB and {{features}} fields. To keep your fields, use Back up in Settings.',
   'export.anyway': 'Export anyway',
+  'export.message': 'Message',
 
   'pdf.corners': 'Points (latitude, longitude)',
   'pdf.hole': 'Hole {{n}}, not counted in the area',
@@ -428,6 +433,8 @@ const en = {
   'point.add': 'Add point',
   'point.here': 'Use my location',
   'point.placeNeeded': 'Tap the map, or use your location.',
+  'point.rough': 'This position may be {{distance}} off. Wait under open sky for a better one.',
+  'point.useAnyway': 'Use it anyway',
 
   'work.sowing': 'Sowing',
   'work.irrigation': 'Irrigation',
@@ -449,6 +456,8 @@ const en = {
   'activity.tooLarge': 'Too large. The most is {{most}}.',
   'activity.tooPrecise': 'Use at most two decimals.',
   'activity.onParts': 'Includes {{amount}} spent on its parts.',
+  'activity.pointAfterSign':
+    'A point or comma before the number can mean two amounts. Remove it, or write 0 before it.',
 
   'reminder.title': 'Reminder',
   'reminder.list': 'Reminders',
@@ -527,6 +536,9 @@ const en = {
   'navigate.arrow': 'Arrow to the place',
   'navigate.noCompass': 'No compass on this phone. Point its top to the north, then follow the arrow.',
   'navigate.arrived': 'You are there, as near as GPS can tell.',
+  'navigate.insideRim': '{{distance}} inside the rim',
+  'navigate.outsideRim': '{{distance}} outside the rim',
+  'navigate.onRim': 'On the rim',
 
   'converter.value': 'Value',
   'converter.from': 'From',

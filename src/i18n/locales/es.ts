@@ -159,6 +159,10 @@ const es: Dictionary = {
   'coordinates.shortLink':
     'Un enlace corto no contiene la posición. Ábralo en la app de mapas y copie allí las coordenadas.',
   'coordinates.several': 'Aquí hay más de una posición. Deje solo la que quiera.',
+  'coordinates.dash':
+    'Este guion puede ser un signo menos o solo puntuación. Quítalo y escribe S u O para sur u oeste.',
+  'coordinates.beside':
+    'Una letra, un signo o un número junto a la posición podría ser parte de ella. Deja solo la latitud y la longitud.',
   'draft.undo': 'Deshacer',
   'draft.redo': 'Rehacer',
   'draft.clear': 'Borrar',
@@ -308,6 +312,7 @@ const es: Dictionary = {
   'export.about.kmz': 'Para Google Earth, con fotos',
   'export.about.geojson': 'Para programas de mapas',
   'export.about.csv': 'Para hojas de cálculo',
+  'export.about.message': 'Las medidas y un enlace al mapa, como texto',
   'export.kmzTooLarge': 'En un archivo KMZ caben hasta {{mb}} MB. Elija KML, que no lleva fotos.',
   'export.pdfTooLarge': 'En un PDF caben hasta {{fields}} parcelas y {{points}} puntos. Exporte una parcela a la vez.',
   'export.leavesOut':
@@ -315,6 +320,7 @@ const es: Dictionary = {
   'export.pastLimits':
     'Esta app no podría volver a importar ese archivo: admite hasta {{mb}} MB y {{features}} parcelas. Para guardar sus parcelas, haga una copia de seguridad en Ajustes.',
   'export.anyway': 'Exportar de todos modos',
+  'export.message': 'Mensaje',
   'pdf.corners': 'Puntos (latitud, longitud)',
   'pdf.hole': 'Hueco {{n}}, no cuenta en el área',
   'pdf.grid': 'El norte está arriba. Cada cuadro mide {{distance}} de lado.',
@@ -403,6 +409,8 @@ const es: Dictionary = {
   'point.add': 'Agregar punto',
   'point.here': 'Usar mi ubicación',
   'point.placeNeeded': 'Toque el mapa o use su ubicación.',
+  'point.rough': 'Esta posición puede desviarse {{distance}}. Espera a cielo abierto para obtener una mejor.',
+  'point.useAnyway': 'Usarla de todos modos',
   'work.sowing': 'Siembra',
   'work.irrigation': 'Riego',
   'work.spraying': 'Fumigación',
@@ -422,6 +430,8 @@ const es: Dictionary = {
   'activity.tooLarge': 'Muy grande. El máximo es {{most}}.',
   'activity.tooPrecise': 'Use como máximo dos decimales.',
   'activity.onParts': 'Incluye {{amount}} gastados en sus partes.',
+  'activity.pointAfterSign':
+    'Un punto o una coma antes del número puede dar dos importes. Quítalo o escribe 0 delante.',
   'reminder.title': 'Recordatorio',
   'reminder.list': 'Recordatorios',
   'reminder.add': 'Agregar recordatorio',
@@ -494,6 +504,9 @@ const es: Dictionary = {
   'navigate.arrow': 'Flecha hacia el lugar',
   'navigate.noCompass': 'Este teléfono no tiene brújula. Apunte su parte de arriba al norte y siga la flecha.',
   'navigate.arrived': 'Ya llegó, hasta donde el GPS puede saber.',
+  'navigate.insideRim': '{{distance}} dentro del borde',
+  'navigate.outsideRim': '{{distance}} fuera del borde',
+  'navigate.onRim': 'En el borde',
   'converter.value': 'Valor',
   'converter.from': 'De',
   'converter.to': 'A',

@@ -159,6 +159,10 @@ const id: Dictionary = {
   'coordinates.shortLink':
     'Tautan pendek tidak memuat posisi. Buka di aplikasi peta, lalu salin koordinatnya dari sana.',
   'coordinates.several': 'Ada lebih dari satu posisi. Sisakan yang Anda inginkan saja.',
+  'coordinates.dash':
+    'Tanda hubung ini bisa berarti minus atau hanya tanda baca. Hapus, lalu tulis LS atau BB untuk selatan atau barat.',
+  'coordinates.beside':
+    'Huruf, tanda, atau angka di samping posisi mungkin bagian darinya. Sisakan hanya lintang dan bujur.',
   'draft.undo': 'Urungkan',
   'draft.redo': 'Ulangi',
   'draft.clear': 'Bersihkan',
@@ -307,6 +311,7 @@ const id: Dictionary = {
   'export.about.kmz': 'Untuk Google Earth, dengan foto',
   'export.about.geojson': 'Untuk aplikasi pemetaan',
   'export.about.csv': 'Untuk spreadsheet',
+  'export.about.message': 'Ukuran dan tautan peta, sebagai teks',
   'export.kmzTooLarge': 'File KMZ maksimal {{mb}} MB. Pilih KML, yang tanpa foto.',
   'export.pdfTooLarge': 'Satu PDF memuat maksimal {{fields}} lahan dan {{points}} titik. Ekspor lahan satu per satu.',
   'export.leavesOut':
@@ -314,6 +319,7 @@ const id: Dictionary = {
   'export.pastLimits':
     'Aplikasi ini tidak akan bisa mengimpor file itu lagi: batasnya {{mb}} MB dan {{features}} lahan. Untuk menyimpan lahan, buat cadangan di Pengaturan.',
   'export.anyway': 'Tetap ekspor',
+  'export.message': 'Pesan',
   'pdf.corners': 'Titik (lintang, bujur)',
   'pdf.hole': 'Lubang {{n}}, tidak dihitung dalam luas',
   'pdf.grid': 'Utara ada di atas. Lebar satu kotak {{distance}}.',
@@ -402,6 +408,8 @@ const id: Dictionary = {
   'point.add': 'Tambah titik',
   'point.here': 'Pakai lokasi saya',
   'point.placeNeeded': 'Ketuk peta, atau pakai lokasi Anda.',
+  'point.rough': 'Posisi ini bisa meleset {{distance}}. Tunggu di bawah langit terbuka agar lebih tepat.',
+  'point.useAnyway': 'Tetap gunakan',
   'work.sowing': 'Tanam',
   'work.irrigation': 'Pengairan',
   'work.spraying': 'Penyemprotan',
@@ -421,6 +429,7 @@ const id: Dictionary = {
   'activity.tooLarge': 'Terlalu besar. Maksimal {{most}}.',
   'activity.tooPrecise': 'Maksimal dua angka di belakang koma.',
   'activity.onParts': 'Termasuk {{amount}} untuk bagian-bagiannya.',
+  'activity.pointAfterSign': 'Titik atau koma sebelum angka bisa berarti dua jumlah. Hapus, atau tulis 0 di depannya.',
   'reminder.title': 'Pengingat',
   'reminder.list': 'Pengingat',
   'reminder.add': 'Tambah pengingat',
@@ -493,6 +502,9 @@ const id: Dictionary = {
   'navigate.arrow': 'Panah ke tujuan',
   'navigate.noCompass': 'Ponsel ini tidak punya kompas. Arahkan bagian atasnya ke utara, lalu ikuti panah.',
   'navigate.arrived': 'Anda sudah sampai, menurut perkiraan GPS.',
+  'navigate.insideRim': '{{distance}} di dalam tepi',
+  'navigate.outsideRim': '{{distance}} di luar tepi',
+  'navigate.onRim': 'Tepat di tepi',
   'converter.value': 'Nilai',
   'converter.from': 'Dari',
   'converter.to': 'Ke',

@@ -158,6 +158,10 @@ const pt: Dictionary = {
   'coordinates.longitude': 'A longitude deve ficar entre −180 e 180.',
   'coordinates.shortLink': 'Um link curto não contém a posição. Abra-o no app de mapas e copie as coordenadas de lá.',
   'coordinates.several': 'Há mais de uma posição aqui. Deixe só a que você quer.',
+  'coordinates.dash':
+    'Este traço pode ser um sinal de menos ou só pontuação. Remova-o e escreva S ou O para sul ou oeste.',
+  'coordinates.beside':
+    'Uma letra, um sinal ou um número ao lado da posição pode fazer parte dela. Deixe só a latitude e a longitude.',
   'draft.undo': 'Desfazer',
   'draft.redo': 'Refazer',
   'draft.clear': 'Limpar',
@@ -306,6 +310,7 @@ const pt: Dictionary = {
   'export.about.kmz': 'Para o Google Earth, com fotos',
   'export.about.geojson': 'Para programas de mapas',
   'export.about.csv': 'Para planilhas',
+  'export.about.message': 'As medidas e um link do mapa, em texto',
   'export.kmzTooLarge': 'Em um arquivo KMZ cabem até {{mb}} MB. Escolha KML, que não leva fotos.',
   'export.pdfTooLarge': 'Em um PDF cabem até {{fields}} terrenos e {{points}} pontos. Exporte um terreno por vez.',
   'export.leavesOut':
@@ -313,6 +318,7 @@ const pt: Dictionary = {
   'export.pastLimits':
     'Este app não conseguiria importar esse arquivo de novo: ele aceita até {{mb}} MB e {{features}} terrenos. Para guardar seus terrenos, faça backup em Configurações.',
   'export.anyway': 'Exportar mesmo assim',
+  'export.message': 'Mensagem',
   'pdf.corners': 'Pontos (latitude, longitude)',
   'pdf.hole': 'Vazio {{n}}, não conta na área',
   'pdf.grid': 'O norte fica para cima. Cada quadrado da grade tem {{distance}} de lado.',
@@ -401,6 +407,8 @@ const pt: Dictionary = {
   'point.add': 'Adicionar ponto',
   'point.here': 'Usar meu local',
   'point.placeNeeded': 'Toque no mapa ou use sua localização.',
+  'point.rough': 'Esta posição pode estar errada em {{distance}}. Espere a céu aberto por uma melhor.',
+  'point.useAnyway': 'Usar mesmo assim',
   'work.sowing': 'Plantio',
   'work.irrigation': 'Irrigação',
   'work.spraying': 'Pulverização',
@@ -420,6 +428,8 @@ const pt: Dictionary = {
   'activity.tooLarge': 'Grande demais. O máximo é {{most}}.',
   'activity.tooPrecise': 'Use no máximo duas casas decimais.',
   'activity.onParts': 'Inclui {{amount}} gastos nas partes.',
+  'activity.pointAfterSign':
+    'Um ponto ou uma vírgula antes do número pode dar dois valores. Remova ou escreva 0 antes.',
   'reminder.title': 'Lembrete',
   'reminder.list': 'Lembretes',
   'reminder.add': 'Adicionar lembrete',
@@ -492,6 +502,9 @@ const pt: Dictionary = {
   'navigate.arrow': 'Seta para o lugar',
   'navigate.noCompass': 'Este celular não tem bússola. Aponte o topo dele para o norte e siga a seta.',
   'navigate.arrived': 'Você chegou, dentro da precisão do GPS.',
+  'navigate.insideRim': '{{distance}} para dentro da borda',
+  'navigate.outsideRim': '{{distance}} para fora da borda',
+  'navigate.onRim': 'Na borda',
   'converter.value': 'Valor',
   'converter.from': 'De',
   'converter.to': 'Para',

@@ -159,6 +159,9 @@ const ur: Dictionary = {
   'coordinates.shortLink':
     'مختصر لنک میں مقام نہیں ہوتا۔ اسے نقشے کی ایپ میں کھولیں اور وہاں سے عرض بلد اور طول بلد کاپی کریں۔',
   'coordinates.several': 'اس میں ایک سے زیادہ مقام ہیں۔ صرف وہی رکھیں جو چاہیے۔',
+  'coordinates.dash':
+    'یہاں ڈیش منفی کی علامت بھی ہو سکتا ہے اور صرف وقفہ بھی۔ اسے ہٹائیں، اور جنوب یا مغرب کے لیے S یا W لکھیں۔',
+  'coordinates.beside': 'مقام کے ساتھ والا کوئی حرف، نشان یا عدد اس کا حصہ ہو سکتا ہے۔ صرف عرض بلد اور طول بلد رکھیں۔',
   'draft.undo': 'واپس لیں',
   'draft.redo': 'دوبارہ کریں',
   'draft.clear': 'صاف کریں',
@@ -307,6 +310,7 @@ const ur: Dictionary = {
   'export.about.kmz': 'گوگل ارتھ کے لیے، تصویروں کے ساتھ',
   'export.about.geojson': 'نقشوں کے سافٹ ویئر کے لیے',
   'export.about.csv': 'اسپریڈشیٹ کے لیے',
+  'export.about.message': 'پیمائش اور نقشے کا لنک، متن میں',
   'export.kmzTooLarge': 'KMZ فائل {{mb}} ایم بی تک ہو سکتی ہے۔ KML چنیں، اس میں تصویریں نہیں ہوتیں۔',
   'export.pdfTooLarge': 'ایک PDF میں {{fields}} کھیت اور {{points}} پوائنٹ تک آتے ہیں۔ ایک ایک کھیت ایکسپورٹ کریں۔',
   'export.leavesOut':
@@ -314,6 +318,7 @@ const ur: Dictionary = {
   'export.pastLimits':
     'یہ ایپ اس فائل کو دوبارہ امپورٹ نہیں کر سکے گی: حد {{mb}} ایم بی اور {{features}} کھیت ہے۔ کھیت محفوظ رکھنے کے لیے سیٹنگز میں بیک اپ لیں۔',
   'export.anyway': 'پھر بھی ایکسپورٹ کریں',
+  'export.message': 'پیغام',
   'pdf.corners': 'پوائنٹ (عرض بلد، طول بلد)',
   'pdf.hole': 'چھوڑا ہوا حصہ {{n}}، رقبے میں شامل نہیں',
   'pdf.grid': 'اوپر شمال ہے۔ گرڈ کا ایک خانہ {{distance}} چوڑا ہے۔',
@@ -402,6 +407,8 @@ const ur: Dictionary = {
   'point.add': 'پوائنٹ شامل کریں',
   'point.here': 'میری لوکیشن لیں',
   'point.placeNeeded': 'نقشے پر ٹیپ کریں یا اپنی لوکیشن لیں۔',
+  'point.rough': 'یہ مقام {{distance}} تک غلط ہو سکتا ہے۔ بہتر مقام کے لیے کھلے آسمان تلے انتظار کریں۔',
+  'point.useAnyway': 'پھر بھی یہی لیں',
   'work.sowing': 'بوائی',
   'work.irrigation': 'آبپاشی',
   'work.spraying': 'اسپرے',
@@ -421,6 +428,7 @@ const ur: Dictionary = {
   'activity.tooLarge': 'بہت زیادہ ہے۔ {{most}} تک لکھیں۔',
   'activity.tooPrecise': 'اعشاریہ کے بعد دو ہندسوں تک ہی لکھیں۔',
   'activity.onParts': 'اس میں حصوں پر ہوا {{amount}} کا خرچ شامل ہے۔',
+  'activity.pointAfterSign': 'عدد سے پہلے نقطے یا کوما سے دو رقمیں بن سکتی ہیں۔ اسے ہٹائیں، یا اس سے پہلے 0 لکھیں۔',
   'reminder.title': 'یاد دہانی',
   'reminder.list': 'یاد دہانیاں',
   'reminder.add': 'یاد دہانی لگائیں',
@@ -493,6 +501,9 @@ const ur: Dictionary = {
   'navigate.arrow': 'جگہ کی طرف تیر',
   'navigate.noCompass': 'اس فون میں قطب نما نہیں ہے۔ فون کا اوپری سرا شمال کی طرف کریں، پھر تیر کی سمت چلیں۔',
   'navigate.arrived': 'GPS کے حساب سے آپ پہنچ گئے ہیں۔',
+  'navigate.insideRim': 'کنارے سے {{distance}} اندر',
+  'navigate.outsideRim': 'کنارے سے {{distance}} باہر',
+  'navigate.onRim': 'کنارے پر',
   'converter.value': 'ناپ',
   'converter.from': 'اس سے',
   'converter.to': 'اس میں',
