@@ -8,6 +8,7 @@ import { Button } from '../kit/Button';
 import { DiscardSheet } from '../kit/ConfirmSheet';
 import { Screen } from '../kit/Screen';
 import { DeleteButton } from '../records/DeleteButton';
+import { FirstErrorInView } from './FirstErrorInView';
 import { SaveHoldContext } from './saveHold';
 
 interface Props<Values extends FieldValues, Output, Saved> {
@@ -20,7 +21,8 @@ interface Props<Values extends FieldValues, Output, Saved> {
   /** For a record that is stored already. */
   remove?(): Promise<unknown>;
   saveTestID: string;
-  children: ReactNode;
+  /** A function is for a form with a second way to end, which calls `leave` where Save would call `onSaved`. */
+  children: ReactNode | ((editor: { isDirty: boolean; leave(saved: Saved): void }) => ReactNode);
 }
 
 /** The page of a record's form: Save, Delete, and a question before changes are lost. */
@@ -28,7 +30,8 @@ export function Editor<Values extends FieldValues, Output, Saved>(props: Props<V
   const { title, form, save, onSaved, remove, saveTestID, children } = props;
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const guard = useDiscardGuard(useFormState({ control: form.control }).isDirty);
+  const { isDirty, submitCount } = useFormState({ control: form.control });
+  const guard = useDiscardGuard(isDirty);
   const once = useOnce();
   const holds = useRef(new Set<Promise<boolean>>());
   const [waiting, setWaiting] = useState(false);
@@ -71,7 +74,11 @@ export function Editor<Values extends FieldValues, Output, Saved>(props: Props<V
         />
       }
     >
-      <SaveHoldContext value={holdSave}>{children}</SaveHoldContext>
+      <FirstErrorInView submitCount={submitCount}>
+        <SaveHoldContext value={holdSave}>
+          {typeof children === 'function' ? children({ isDirty, leave: finish }) : children}
+        </SaveHoldContext>
+      </FirstErrorInView>
       <DiscardSheet guard={guard} />
     </Screen>
   );

@@ -4,6 +4,7 @@ import { useDirection } from '@/hooks/ui/useDirection';
 import { RADIUS, SPACE, themedStyles, TOUCH_SIZE, TYPE, useColors } from '@/theme';
 import { FontContext } from '@/theme/fonts';
 import { Text } from '../kit/Text';
+import { useErrorRef } from './FirstErrorInView';
 
 /** The filled box of every input and picker. */
 export const useInputStyles = themedStyles((colors) => ({
@@ -27,11 +28,14 @@ export function useInputFont(weight: 'regular' | 'bold'): TextStyle {
 }
 
 export function FieldError({ error }: { error?: string }): ReactNode {
+  const ref = useErrorRef();
   if (!error) return null;
   return (
-    <Text role="alert" tone="error">
-      {error}
-    </Text>
+    <View ref={ref} collapsable={false}>
+      <Text role="alert" tone="error">
+        {error}
+      </Text>
+    </View>
   );
 }
 

@@ -1,8 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
-import { useState, type ReactNode } from 'react';
+import { createContext, useCallback, useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import { KeyboardAvoidingView, KeyboardAwareScrollView, KeyboardStickyView } from 'react-native-keyboard-controller';
+import {
+  KeyboardAvoidingView,
+  KeyboardAwareScrollView,
+  KeyboardStickyView,
+  type KeyboardAwareScrollViewRef,
+} from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { COLUMN, SPACE, themedStyles, TOUCH_SIZE } from '@/theme';
 import { Backdrop } from './Backdrop';
@@ -29,19 +34,34 @@ export const PAGE_CONTENT = { ...COLUMN, gap: SPACE.m, padding: SPACE.page, padd
 /** Room for the rest of an input's box and for its error. */
 const UNDER_CARET = 40;
 
+/** Scrolls a `scroll` layout until the topmost of `views` is `margin` pixels below its top. */
+type ScrollTo = (views: readonly View[], margin: number) => void;
+
+export const ScrollToContext = createContext<ScrollTo>(() => {});
+
+const topOf = (view: View): Promise<number> => new Promise((resolve) => view.measureInWindow((_, y) => resolve(y)));
+
 /** Scrolls the focused input clear of the keyboard and the footer, which iOS does not do for a view that only shrinks. */
 function ScrollingPage({ footer, children }: Pick<Props, 'footer' | 'children'>): ReactNode {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const [footerHeight, setFooterHeight] = useState(0);
+  const scroll = useRef<KeyboardAwareScrollViewRef>(null);
+  const start = useRef<View>(null);
+  const scrollTo = useCallback<ScrollTo>(async (views, margin) => {
+    const [origin, ...tops] = await Promise.all([start.current!, ...views].map(topOf));
+    scroll.current?.scrollTo({ y: Math.max(0, Math.min(...tops) - origin - margin) });
+  }, []);
   return (
     <>
       <KeyboardAwareScrollView
+        ref={scroll}
         bottomOffset={(footer ? footerHeight : 0) + UNDER_CARET}
         keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.content}
       >
-        {children}
+        <View ref={start} collapsable={false} style={styles.start} />
+        <ScrollToContext value={scrollTo}>{children}</ScrollToContext>
         <Backdrop />
       </KeyboardAwareScrollView>
       {footer && (
@@ -89,6 +109,8 @@ const useStyles = themedStyles((colors) => ({
   page: { flex: 1, backgroundColor: colors.page },
   fill: { flex: 1 },
   content: { ...PAGE_CONTENT, flexGrow: 1 },
+  // Marks where the content starts, since a browser's ScrollView has no `innerViewRef`.
+  start: { position: 'absolute', top: 0 },
   header: {
     ...COLUMN,
     flexDirection: 'row',
