@@ -12,17 +12,22 @@ import { Directed } from './Directed';
 const SHIELD_MS = 500;
 const REACH = TOUCH_SIZE / 2;
 
-/** The shielded spot, from the window's top left. */
-type Shield = StoreApi<Pixel | null>;
+/** The shielded spot, from the window's top left, or the whole window. */
+type Shielded = Pixel | 'window';
+type Shield = StoreApi<Shielded | null>;
 
 const ShieldContext = createContext<Shield | null>(null);
 
 function Cover({ shield, top }: { shield: Shield; top: number }): ReactNode {
   const spot = useStore(shield);
   if (!spot) return null;
+  const place =
+    spot === 'window'
+      ? StyleSheet.absoluteFill
+      : { left: spot.x - REACH, top: spot.y - REACH - top, width: 2 * REACH, height: 2 * REACH };
   return (
     <Directed ltr style={styles.frame}>
-      <View collapsable={false} style={[styles.cover, { left: spot.x - REACH, top: spot.y - REACH - top }]} />
+      <View collapsable={false} style={[styles.cover, place]} />
     </Directed>
   );
 }
@@ -39,7 +44,7 @@ function Lowering({ shield }: { shield: Shield }): ReactNode {
 
 /** Makes a double tap on any control inside it one action. Its parent must fill the window. */
 export function TapShield({ children }: PropsWithChildren): ReactNode {
-  const [shield] = useState(() => createStore<Pixel | null>(() => null));
+  const [shield] = useState(() => createStore<Shielded | null>(() => null));
   return (
     <ShieldContext value={shield}>
       {children}
@@ -61,8 +66,8 @@ function spotOf(event: GestureResponderEvent | undefined): Pixel | null {
   return x && y ? { x, y } : null;
 }
 
-function isWithinReach(a: Pixel, b: Pixel): boolean {
-  return Math.abs(a.x - b.x) < REACH && Math.abs(a.y - b.y) < REACH;
+function covers(shielded: Shielded, { x, y }: Pixel): boolean {
+  return shielded === 'window' || (Math.abs(shielded.x - x) < REACH && Math.abs(shielded.y - y) < REACH);
 }
 
 type PressHandler = (event: GestureResponderEvent) => void;
@@ -74,18 +79,22 @@ export function useShieldedPress(onPress: PressHandler | null | undefined, repea
     const spot = spotOf(event);
     const shielded = shield?.getState();
     // On a busy phone, the second tap can land before the shield is drawn.
-    if (spot && shielded && isWithinReach(spot, shielded)) return;
+    if (spot && shielded && covers(shielded, spot)) return;
     if (spot && !repeatable) shield?.setState(spot, true);
     onPress?.(event);
   };
+}
+
+/** For a press on the map that opens another screen. The map does not know where in the window it was pressed. */
+export function useWindowShield(): () => void {
+  const shield = useContext(ShieldContext);
+  return () => shield?.setState('window', true);
 }
 
 const styles = StyleSheet.create({
   frame: { ...StyleSheet.absoluteFill, pointerEvents: 'box-none' },
   cover: {
     position: 'absolute',
-    width: 2 * REACH,
-    height: 2 * REACH,
     userSelect: 'none',
     // Android's gestures pass through a view with no background.
     backgroundColor: '#80808001',

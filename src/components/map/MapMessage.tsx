@@ -9,13 +9,13 @@ import { useMapState, type MapController } from './controller';
 import { Text } from '../kit/Text';
 import { RADIUS, SPACE, themedStyles, TOUCH_SIZE } from '@/theme';
 
-/** Holds a message between the map's buttons, above the work. In the panel it would resize the map between two taps. */
+/** Holds a message at the top of the map, between its buttons. In the panel it would resize the map between two taps. */
 export function MapMessage({ map, children }: { map: MapController; children: ReactNode }): ReactNode {
-  useEffect(() => () => map.store.setState({ messageHeight: 0 }), [map]);
+  useEffect(() => () => map.report.message(0), [map]);
   return (
     <View
       style={useStyles().message}
-      onLayout={({ nativeEvent }) => map.store.setState({ messageHeight: nativeEvent.layout.height })}
+      onLayout={({ nativeEvent: { layout } }) => map.report.message(layout.height && TOP + layout.height)}
     >
       {children}
     </View>
@@ -30,12 +30,12 @@ export function useCoveredRects(map: MapController): readonly Rect[] {
   const buttons = useButtonRects(map);
   const width = useMapState(map, ({ view }) => view.width);
   const height = useMapState(map, ({ view }) => view.height);
-  const messageHeight = useMapState(map, (state) => state.messageHeight);
+  const messageBottom = useMapState(map, (state) => state.messageBottom);
   return useMemo(() => {
     const logo = { left: 0, top: height - LOGO.height, right: LOGO.width, bottom: height };
-    const message = { left: SIDE, top: TOP, right: width - SIDE, bottom: TOP + messageHeight };
-    return [...buttons, logo, ...(messageHeight ? [message] : [])];
-  }, [buttons, width, height, messageHeight]);
+    const message = { left: SIDE, top: TOP, right: width - SIDE, bottom: messageBottom };
+    return [...buttons, logo, ...(messageBottom ? [message] : [])];
+  }, [buttons, width, height, messageBottom]);
 }
 
 export function MapWarning({ text }: { text: string }): ReactNode {

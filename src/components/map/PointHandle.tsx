@@ -7,7 +7,6 @@ import { toGround, toPixel, type Pixel, type Viewport } from '@/core/projection/
 import { useButtonRects } from './actions';
 import type { MapController } from './controller';
 import { Grip, type GripLook } from './Grip';
-import { snapped } from './snap';
 
 /** How far an arrow key or a screen reader's action moves a point. */
 const STEP_PIXELS = 4;
@@ -22,8 +21,8 @@ interface Props extends GripLook {
   /** From `useStillView`. */
   view: Viewport;
   at: LatLon;
-  /** A drag snaps to the saved fields' corners. A step never does, or it could not leave one. */
-  snaps?: boolean;
+  /** Snaps a dragged point. A key's step is never snapped, or it could not leave a corner. */
+  snap?(at: LatLon): LatLon;
   onDrag?(at: LatLon): void;
   onDragEnd(at: LatLon): void;
   onCancel?(): void;
@@ -31,23 +30,23 @@ interface Props extends GripLook {
   onPress?(touched: LatLon): void;
 }
 
-/** A dragged knob stays this much on the map and off its buttons. */
+/** This much of a dragged knob stays on the map and off its buttons, so that it can be grabbed again. */
 const KNOB = { width: 8, height: 8 };
 
 /** A handle on one point of the ground, such as a vertex. */
-export function PointHandle({ view, at, snaps, onDrag, onDragEnd, onPress, ...grip }: Props): ReactNode {
+export function PointHandle({ view, at, snap, onDrag, onDragEnd, onPress, ...grip }: Props): ReactNode {
   const { map } = grip;
   const buttons = useButtonRects(map);
   const dragged = useSharedValue<Pixel | null>(null);
   const resting = toPixel(view, at);
   const position = useDerivedValue(() => dragged.get() ?? resting);
 
-  // The dragged place stands until the new point has come back as a prop.
+  // The handle stays where it was dropped until the new point comes back as a prop, so that it does not jump back.
   useEffect(() => {
     if (!map.store.getState().held) dragged.set(null);
   });
 
-  const groundAt = (pixel: Pixel): LatLon => (snaps ? snapped(map, toGround(view, pixel)) : toGround(view, pixel));
+  const groundAt = (pixel: Pixel): LatLon => (snap ? snap(toGround(view, pixel)) : toGround(view, pixel));
   const showDrag = (pixel: Pixel): void => {
     // A move can be reported after its drag was cancelled.
     if (map.store.getState().held) onDrag?.(groundAt(pixel));

@@ -1,6 +1,6 @@
 import { useMemo, type ReactNode } from 'react';
 import type { Rect } from '@/core/projection/rects';
-import { sideLabels } from '@/core/projection/sideLabels';
+import { sideLabels, type SideLabel } from '@/core/projection/sideLabels';
 import type { Track } from '@/core/track/track';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { useMapLayer, useRestedView, useWorkRects, type MapController } from './controller';
@@ -10,23 +10,27 @@ import { useCoveredRects } from './MapMessage';
 
 interface Props {
   map: MapController;
-  track: Track;
+  /** Null for no labels. */
+  track: Track | null;
   closed: boolean;
+  /** The next tap adds a corner at the path's end. */
+  isGrowing?: boolean;
   /** Where the path's handles are, if it has any. Memoise it. */
   handles?: readonly Rect[];
 }
 
 /** Labels each side of a path with its length, clear of the other labels, the handles and the buttons. */
-export function SideLengths({ map, track, closed, handles }: Props): ReactNode {
+export function useSideLengths({ map, track, closed, isGrowing, handles }: Props): SideLabel[] {
   const view = useRestedView(map);
   const covered = useCoveredRects(map);
   const sizeOf = useLabelSize();
   const write = useFigures().distance;
 
   const labels = useMemo(() => {
+    if (!track || !view) return [];
     const taken = [...covered, ...(handles ?? [])];
-    return view ? sideLabels(track, view, { isRing: closed, hasHandles: !!handles, taken, write, sizeOf }) : [];
-  }, [track, closed, view, covered, handles, write, sizeOf]);
+    return sideLabels(track, view, { isRing: closed, isGrowing, hasHandles: !!handles, taken, write, sizeOf });
+  }, [track, closed, isGrowing, view, covered, handles, write, sizeOf]);
   const drawings = useMemo(
     () =>
       labels.map(({ index, at, text }): Drawing => ({
@@ -44,5 +48,10 @@ export function SideLengths({ map, track, closed, handles }: Props): ReactNode {
     map,
     useMemo(() => labels.map(({ rect }) => rect), [labels]),
   );
+  return labels;
+}
+
+export function SideLengths(props: Props): ReactNode {
+  useSideLengths(props);
   return null;
 }

@@ -1,24 +1,9 @@
 import { useEffect, useRef } from 'react';
 import type { Rect } from '@/core/projection/rects';
-import type { IconName } from '../kit/Icon';
-import type { Ranked } from './buttonLayout';
+import type { MapAction } from './buttonLayout';
 import { useMapState, type MapController } from './controller';
 
-export { RANK } from './buttonLayout';
-
-/** A button over the map, or a row of its menu where there is no room for that. */
-export interface MapAction extends Ranked {
-  testID: string;
-  icon: IconName;
-  label: string;
-  /** Shows the label beside the icon. */
-  worded?: boolean;
-  /** Counts every tap of a quick run, as the zoom and Undo must. */
-  repeatable?: boolean;
-  busy?: boolean;
-  disabled?: boolean;
-  onPress(): void;
-}
+export { RANK, type MapAction } from './buttonLayout';
 
 /** Offers `actions` on the map for as long as the caller is mounted. They need not be memoised. */
 export function useMapActions(map: MapController, name: string, actions: readonly MapAction[]): void {
@@ -26,7 +11,7 @@ export function useMapActions(map: MapController, name: string, actions: readonl
   useEffect(() => {
     latest.current = actions;
   });
-  // This leaves out the functions, so the buttons are laid out again only when they would look different.
+  // JSON leaves out the functions, so the buttons are laid out again only when they would look different.
   const looks = JSON.stringify(actions);
   useEffect(() => {
     const offer = (offered: readonly MapAction[]): void =>

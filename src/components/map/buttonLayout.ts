@@ -1,25 +1,41 @@
 import type { Rect } from '@/core/projection/rects';
 import type { Size } from '@/core/projection/viewport';
 import { TOUCH_SIZE } from '@/theme';
+import type { IconName } from '../kit/Icon';
 
 /** The bottom left is kept for Google's logo and the scale bar. */
 export type Corner = 'topLeft' | 'topRight' | 'bottomRight';
 
 export interface Ranked {
   corner: Corner;
-  /** The lowest are kept in view first. Those of one rank stay or fold together. */
+  /** The priority: the lowest ranks stay on the map first. Buttons of one rank stay or fold into the menu together. */
   rank: number;
 }
 
-/** Undo comes first and the zoom's pair fourth. From `menu` on, a button is always in the menu. */
+/** A button over the map, or a row of its menu where there is no room for that. */
+export interface MapAction extends Ranked {
+  testID: string;
+  icon: IconName;
+  label: string;
+  /** Shows the label beside the icon. */
+  worded?: boolean;
+  /** Counts every tap of a quick run, as the zoom and Undo must. */
+  repeatable?: boolean;
+  busy?: boolean;
+  disabled?: boolean;
+  onPress(): void;
+}
+
+/** From `menu` on, a button is always in the menu. */
 export const RANK = { undo: 1, mode: 2, clear: 3, zoom: 4, myLocation: 5, redo: 6, menu: 7 } as const;
 
-/** With the menu's own. */
+/** More buttons would hide the map. The menu's own button counts as one. */
 const MOST_BUTTONS = 6;
+/** Pixels between a button and the map's edge. */
 const EDGE = 2;
-/** Google's logo, or the scale bar. */
+/** The room for Google's logo, which must stay visible, or for the grid's scale bar. */
 export const LOGO = { width: 112, height: 36 };
-/** One row of buttons. */
+/** A map must hold one row of buttons. */
 export const LEAST_MAP_HEIGHT = TOUCH_SIZE + 2 * EDGE;
 
 function fits(buttons: readonly Ranked[], height: number): boolean {
@@ -29,7 +45,7 @@ function fits(buttons: readonly Ranked[], height: number): boolean {
   return buttons.length < MOST_BUTTONS && left <= rowsIn(height - LOGO.height) && rightWithMenu <= rowsIn(height);
 }
 
-/** Those that a map of this height has room for, beside the menu's button, by rank. */
+/** The buttons that a map of this height has room for beside the menu's own, chosen by rank. */
 export function buttonsInView<Button extends Ranked>(buttons: readonly Button[], height: number): Button[] {
   let shown: Button[] = [];
   for (let rank = RANK.undo; rank < RANK.menu; rank++) {

@@ -5,24 +5,25 @@ import type { LatLon } from '@/core/geometry/types';
 import type { Rect } from '@/core/projection/rects';
 import { cameraAround, type Camera, type Size, type Viewport } from '@/core/projection/viewport';
 import type { FieldShape } from '@/hooks/data/useFieldsInBox';
-import type { MapAction } from './actions';
+import type { MapAction } from './buttonLayout';
 import type { Drawing } from './drawings';
 
 export interface MapState {
-  /** On the Google map it lags while `moving`. */
+  /** Google's map reports its camera only at rest, so there this is out of date while `moving`. */
   view: Viewport;
   moving: boolean;
   /** A handle is under a finger, so the map holds still. */
   held: boolean;
-  /** It has been touched or sent somewhere since it opened. */
+  /** The map has been touched or moved since it opened, so it must not jump to the phone's position any more. */
   used: boolean;
   layers: Record<string, readonly Drawing[]>;
   actions: Record<string, readonly MapAction[]>;
   buttonRects: readonly Rect[];
-  messageHeight: number;
-  /** Where the labels and handles of the work are at rest. */
+  /** Where the message at the top of the map ends, or 0 with no message. */
+  messageBottom: number;
+  /** Where the labels and handles of the shape being measured are, as of the last drag's end. */
   workRects: readonly Rect[];
-  /** The saved fields that are outlined under the work. */
+  /** The saved fields in view, which are outlined and snapped to. */
   neighbours: readonly FieldShape[];
 }
 
@@ -39,7 +40,7 @@ export interface MapController {
   view(): Viewport;
   /** Keeps the zoom where none is given. */
   moveTo(centre: LatLon, zoom?: number): void;
-  /** Shows all of `points`, also after a change of size, until something else moves the map. */
+  /** Shows all of `points`, also after a change of size or a longer message, until something else moves the map. */
   fit(points: readonly LatLon[]): void;
   /** The map's picture as a base64 JPEG, or null on the grid or with no tiles. */
   snapshot(): Promise<string | null>;
@@ -51,6 +52,7 @@ export interface MapController {
     canvas(canvas: Canvas): void;
     size(size: Size): void;
     camera(camera: Camera, moving: boolean): void;
+    message(bottom: number): void;
     gesture(): void;
     tap(at: LatLon): void;
   };
@@ -60,7 +62,9 @@ export const MIN_ZOOM = 3;
 /** Close enough to tell one field's corners apart. */
 export const FIELD_ZOOM = 17;
 /** The share of the map that a fitted shape fills, which leaves room for handles and buttons. */
-const FIT = { width: 0.56, height: 0.72 };
+const FIT = { width: 0.56, height: 0.72, leastHeight: 0.4 };
+/** Keeps the knob on a fitted shape's top corner clear of the message. */
+const UNDER_MESSAGE = 14;
 
 function createMapController(camera: Camera): MapController {
   const store = createStore<MapState>(() => ({
@@ -71,7 +75,7 @@ function createMapController(camera: Camera): MapController {
     layers: {},
     actions: {},
     buttonRects: [],
-    messageHeight: 0,
+    messageBottom: 0,
     workRects: [],
     neighbours: [],
   }));
@@ -92,7 +96,11 @@ function createMapController(camera: Camera): MapController {
   function applyFit(): void {
     const { width, height } = map.view();
     if (!fitted?.length || width === 0) return;
-    const { centre, zoom } = cameraAround(fitted, { width: width * FIT.width, height: height * FIT.height });
+    const clearHeight = height - 2 * (store.getState().messageBottom + UNDER_MESSAGE);
+    const { centre, zoom } = cameraAround(fitted, {
+      width: width * FIT.width,
+      height: Math.max(height * FIT.leastHeight, Math.min(height * FIT.height, clearHeight)),
+    });
     setCamera(centre, Number.isFinite(zoom) ? zoom : FIELD_ZOOM);
   }
 
@@ -131,6 +139,11 @@ function createMapController(camera: Camera): MapController {
         const unmoved = zoom === view.zoom && samePoint(centre, view.centre);
         store.setState({ view: unmoved ? view : { ...view, centre, zoom }, moving });
       },
+      message(messageBottom) {
+        const hasGrown = messageBottom > store.getState().messageBottom;
+        store.setState({ messageBottom });
+        if (hasGrown) applyFit();
+      },
       gesture() {
         noteUse();
       },
@@ -143,7 +156,7 @@ function createMapController(camera: Camera): MapController {
   return map;
 }
 
-/** The middle of India, until the phone's position or a field says better. */
+/** The middle of India, where a map opens until the phone's position or a field is known. */
 export const FIRST_CENTRE: LatLon = { lat: 23, lon: 79 };
 
 export function useMap(camera: Camera = { centre: FIRST_CENTRE, zoom: FIELD_ZOOM }): MapController {
@@ -159,7 +172,7 @@ export function useStillView(map: MapController): Viewport | null {
   return useMapState(map, ({ view, moving }) => (moving || view.width === 0 ? null : view));
 }
 
-/** The viewport at which the map last rested: it stands while the map moves. Null until the map has a size. */
+/** The viewport at which the map last rested, which does not change while it moves. Null until the map has a size. */
 export function useRestedView(map: MapController): Viewport | null {
   const still = useStillView(map);
   const [rested, setRested] = useState(still);
@@ -177,7 +190,7 @@ export function useMapLayer(map: MapController, name: string, drawings: readonly
   }, [map, name, drawings]);
 }
 
-/** Has the neighbours' names make way for `rects`, once any drag has ended. Memoise them. */
+/** Keeps the neighbours' names off `rects`. They move only once a drag has ended, to keep its frames cheap. Memoise them. */
 export function useWorkRects(map: MapController, rects: readonly Rect[]): void {
   const held = useMapState(map, (state) => state.held);
   useEffect(() => {

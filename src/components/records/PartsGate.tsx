@@ -18,9 +18,10 @@ interface Props {
 function Gate({ field, parts, onSplitPart, children }: Props & { parts: FieldSummary[] }): ReactNode {
   const { t } = useTranslation();
   const hasParts = parts.length > 0;
+  const warnsOfWhole = !!field.parentId && !onSplitPart;
   const [open, setOpen] = useState(false);
   if (open) return children;
-  if (!hasParts && (!field.parentId || onSplitPart)) {
+  if (!hasParts && !warnsOfWhole) {
     setOpen(true);
     return null;
   }
@@ -29,7 +30,7 @@ function Gate({ field, parts, onSplitPart, children }: Props & { parts: FieldSum
       <EmptyState
         icon="cut"
         title={t(hasParts ? 'split.hasParts' : 'split.isPart')}
-        hint={t(hasParts ? 'split.partsGo' : 'split.partChanges')}
+        hint={[hasParts && t('split.partsGo'), warnsOfWhole && t('split.partChanges')].filter(Boolean).join('\n\n')}
       >
         {onSplitPart &&
           parts.map((part) => (

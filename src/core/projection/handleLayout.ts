@@ -5,8 +5,9 @@ import { verticesInView } from '../track/trackSearch';
 import { HANDLE_SIZE, isClear, LEAST_HANDLE_SIZE, rectAround, type Rect } from './rects';
 import { toPixel, visibleBox, type Pixel, type Viewport } from './viewport';
 
+/** A long path gets at most one handle in each cell of this grid over the map. */
 const CELLS = { columns: 6, rows: 6 };
-/** A side's middle needs this much room from every corner, and this much from another middle. */
+/** A side gets a middle handle only this many pixels from every corner and from every other middle. */
 const MIDDLE_ROOM = { corner: 30, middle: 18 };
 const A_POINT = { width: 0, height: 0 };
 
@@ -15,7 +16,7 @@ export interface PlacedHandle {
   index: number;
   at: LatLon;
   pixel: Pixel;
-  /** The width and height over which it takes touches. */
+  /** The width and height of its touch target. */
   reach: number;
 }
 
@@ -29,7 +30,7 @@ export const handleRect = ({ pixel, reach }: Pick<PlacedHandle, 'pixel' | 'reach
 
 type Spot = Omit<PlacedHandle, 'reach'>;
 
-/** Handles are squares, so the gap between two is the larger of its two parts. */
+/** The distance to the nearest other handle. Handles are squares, so it is the Chebyshev distance. */
 function roomAround(spot: Spot, others: readonly Spot[]): number {
   const { x, y } = spot.pixel;
   const gaps = others.map((other) =>

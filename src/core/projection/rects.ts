@@ -10,7 +10,7 @@ export interface Rect {
 
 /** A handle takes touches over this width and height. */
 export const HANDLE_SIZE = 48;
-/** Crowded handles take touches over less ground, so that each is still grabbed by its own knob. */
+/** Crowded handles shrink down to this, so that each is still grabbed by its own knob. */
 export const LEAST_HANDLE_SIZE = 24;
 
 export function rectAround({ x, y }: Pixel, { width, height }: Size): Rect {
@@ -59,18 +59,21 @@ export function nearestClear(map: Size, taken: readonly Rect[], pixel: Pixel, si
   return nearest;
 }
 
-export interface LabelWish {
+/** A label's size and its candidate positions. */
+export interface LabelCandidates {
   size: Size;
-  /** Where its middle may be, the best first. */
+  /** Where the label's middle may be, the best first. */
   spots: readonly Pixel[];
-  /** A further test, asked only of a spot that is clear. */
+  /** A further test of a spot. It may be slow, so it is asked only of one that is clear. */
   suits?(spot: Pixel): boolean;
 }
 
-/** Gives each label, in order, its first spot that is clear of `taken` and of the labels before it, or null. */
-export function placeLabels(map: Size, taken: readonly Rect[], wishes: readonly LabelWish[]): (Pixel | null)[] {
+export type LabelWish = LabelCandidates;
+
+/** Greedy label placement: each in turn takes its first spot that is clear of `taken` and of those before it, or null. */
+export function placeLabels(map: Size, taken: readonly Rect[], labels: readonly LabelCandidates[]): (Pixel | null)[] {
   const filled = [...taken];
-  return wishes.map(({ size, spots, suits }) => {
+  return labels.map(({ size, spots, suits }) => {
     const spot = spots.find((pixel) => isClear(map, filled, pixel, size) && (suits?.(pixel) ?? true));
     if (spot) filled.push(rectAround(spot, size));
     return spot ?? null;

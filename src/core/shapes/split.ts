@@ -1,11 +1,12 @@
-import { failure, type Result, success } from '../result';
-import { placeInRing } from '../geometry/inside';
-import { meetingPoints, pointAlong, shareAlong, withoutRepeats } from '../geometry/segment';
+import { placeInRing, pointOnLand } from '../geometry/inside';
+import { nearestShare } from '../geometry/plane';
+import { sumEdges } from '../geometry/ring';
+import { meetingPoints, pointAlong, withoutRepeats } from '../geometry/segment';
 import { wrapDegrees } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
-import { exactRing } from './exactRing';
-import type { Circle, Polygon } from './types';
-import { checkShape, insidePoint, shapeHoles } from '.';
+import { failure, type Result, success } from '../result';
+import type { Polygon, Shape } from './types';
+import { checkShape, shapeRegion } from '.';
 
 export type SplitFault =
   | 'cutTooShort'
@@ -18,8 +19,9 @@ export type SplitFault =
 
 /** About a micrometre, in degrees. A cut that passes a corner this closely goes through it. */
 const SNAP = 1e-11;
+const ORIGIN = { x: 0, y: 0 };
 
-/** A point of the cut. On the boundary, `place` counts edges round the ring: 2.5 is halfway along edge 2. */
+/** A point of the cut. On a ring, `place` counts edges round it: 2.5 is halfway along edge 2. */
 interface Stop {
   at: LatLon;
   place?: number;
@@ -29,8 +31,14 @@ function isNear(a: LatLon, b: LatLon): boolean {
   return Math.abs(a.lat - b.lat) < SNAP && Math.abs(wrapDegrees(a.lon - b.lon)) < SNAP;
 }
 
+/** How far from `from` (0) to `to` (1) the segment's nearest point lies. */
+function shareAlong(from: LatLon, to: LatLon, point: LatLon): number {
+  const end = { x: wrapDegrees(to.lon - from.lon), y: to.lat - from.lat };
+  return nearestShare(wrapDegrees(point.lon - from.lon), point.lat - from.lat, ORIGIN, end);
+}
+
 function liesOn(from: LatLon, to: LatLon, point: LatLon): boolean {
-  return isNear(point, pointAlong(from, to, Math.min(1, Math.max(0, shareAlong(from, to, point)))));
+  return isNear(point, pointAlong(from, to, shareAlong(from, to, point)));
 }
 
 /** Where one leg of the cut meets the boundary, in the order drawn. */
@@ -71,7 +79,7 @@ function runsInside(ring: readonly LatLon[], from: Stop, to: Stop): boolean {
   return placeInRing(ring, pointAlong(from.at, to.at, 0.5)) === 'inside';
 }
 
-/** The stretches of the cut that run over the land, each ending where it next meets the boundary. */
+/** The runs of the cut that lie inside the ring, each ending where it next meets the ring. */
 function findPassages(ring: readonly LatLon[], stops: Stop[]): Stop[][] {
   const passages: Stop[][] = [];
   for (let i = 1; i < stops.length; i++) {
@@ -88,38 +96,77 @@ function cornersBetween(ring: readonly LatLon[], from: number, to: number): LatL
   return from < to ? ring.slice(first, Math.ceil(to)) : [...ring.slice(first), ...ring.slice(0, Math.ceil(to))];
 }
 
+/** A cut's one way through a ring. */
+interface Crossing {
+  /** The cut up to its entry, between its entry and its exit, and from its exit on. */
+  before: LatLon[];
+  inside: LatLon[];
+  after: LatLon[];
+  /** The ring's corners from the entry forwards to the exit, and from the exit on to the entry. */
+  toExit: LatLon[];
+  toEntry: LatLon[];
+}
+
+function crossOnce(ring: readonly LatLon[], cut: readonly LatLon[]): Result<Crossing, SplitFault> {
+  const stops = listStops(ring, cut);
+  const passages = findPassages(ring, stops);
+  if (!passages.length) return failure('cutMisses');
+  const entry = passages[0][0];
+  const [exit] = passages[passages.length - 1].slice(-1);
+  if (entry.place === undefined || exit.place === undefined) return failure('cutEndsInside');
+  if (passages.length > 1) return failure('cutCrossesOften');
+  if (entry.place === exit.place) return failure('cutCrossesItself');
+  const points = stops.map(({ at }) => at);
+  return success({
+    before: points.slice(0, stops.indexOf(entry) + 1),
+    inside: passages[0].map(({ at }) => at),
+    after: points.slice(stops.indexOf(exit)),
+    toExit: cornersBetween(ring, entry.place, exit.place),
+    toEntry: cornersBetween(ring, exit.place, entry.place),
+  });
+}
+
 function meetsRing(path: readonly LatLon[], ring: readonly LatLon[]): boolean {
   return path.some((to, i) => i > 0 && stopsOnLeg(ring, path[i - 1], to).length > 0);
 }
 
+const reversed = (points: readonly LatLon[]): LatLon[] => [...points].reverse();
+const isAnticlockwise = (ring: readonly LatLon[]): boolean => sumEdges(ring, ring[0]).twiceArea > 0;
+
+/** The two parts' edges along a cut through a hole. Each goes round its own side of the hole. */
+function edgesRound(hole: LatLon[], boundary: LatLon[], cut: LatLon[]): Result<[LatLon[], LatLon[]], SplitFault> {
+  // With the hole wound against the boundary, going forwards on either keeps the land on the same side.
+  const crossing = crossOnce(isAnticlockwise(hole) === isAnticlockwise(boundary) ? reversed(hole) : hole, cut);
+  if (!crossing.ok) return crossing.fault === 'cutMisses' ? failure('cutMeetsHole') : crossing;
+  const { before, after, toExit, toEntry } = crossing.value;
+  return success([
+    [...before, ...toExit, ...after],
+    [...reversed(after), ...toEntry, ...reversed(before)],
+  ]);
+}
+
 /**
- * Cuts a field in two along a line that enters it once and leaves it once. The line may bend, pass through a
- * corner, or graze the boundary from outside. Each hole goes to the part that holds it.
+ * Cuts an area in two along a line that enters its boundary once and leaves it once. The line may bend, pass through a
+ * corner, graze the boundary from outside, or cross a ring's hole. Any other hole goes to the part that holds it.
  */
-export function splitShape(shape: Polygon | Circle, line: readonly LatLon[]): Result<[Polygon, Polygon], SplitFault> {
+export function splitShape(shape: Shape, line: readonly LatLon[]): Result<[Polygon, Polygon], SplitFault> {
   const cut = withoutRepeats(line);
   if (cut.length < 2) return failure('cutTooShort');
-  const ring = shape.type === 'circle' ? exactRing(shape) : shape.vertices;
-  const holes = shapeHoles(shape);
+  const { vertices: boundary, holes } = shapeRegion(shape);
+  const crossing = crossOnce(boundary, cut);
+  if (!crossing.ok) return crossing;
+  const { inside, toExit, toEntry } = crossing.value;
 
-  const passages = findPassages(ring, listStops(ring, cut));
-  if (!passages.length) return failure('cutMisses');
-  const entry = passages[0][0].place;
-  const exit = passages[passages.length - 1].slice(-1)[0].place;
-  if (entry === undefined || exit === undefined) return failure('cutEndsInside');
-  if (passages.length > 1) return failure('cutCrossesOften');
-  if (entry === exit) return failure('cutCrossesItself');
-  const passage = passages[0].map(({ at }) => at);
-  if (holes.some((hole) => meetsRing(passage, hole))) return failure('cutMeetsHole');
+  const crossed = holes.find((hole) => meetsRing(inside, hole));
+  // A polygon's holes are exclusions. Cut in two, one could never again be removed from the parts.
+  if (crossed && shape.type === 'polygon') return failure('cutMeetsHole');
+  const edges = crossed ? edgesRound(crossed, boundary, inside) : success([inside, reversed(inside)]);
+  if (!edges.ok) return edges;
 
-  const outlines = [
-    [...passage, ...cornersBetween(ring, exit, entry)],
-    [...[...passage].reverse(), ...cornersBetween(ring, entry, exit)],
-  ];
   const parts: Polygon[] = [];
-  for (const vertices of outlines) {
+  for (const vertices of [edges.value[0].concat(toEntry), edges.value[1].concat(toExit)]) {
     const own = holes.filter(
-      (hole) => placeInRing(vertices, insidePoint({ type: 'polygon', vertices: hole, holes: [] })) === 'inside',
+      (hole) => hole !== crossed && placeInRing(vertices, pointOnLand({ vertices: hole, holes: [] })) === 'inside',
     );
     const part = checkShape<Polygon>({ type: 'polygon', vertices, holes: own });
     if (part.ok) parts.push(part.value);

@@ -8,8 +8,7 @@ import { DiscardSheet } from '@/components/kit/ConfirmSheet';
 import { useMap } from '@/components/map/controller';
 import type { Field, Measured } from '@/core/records/types';
 import { sameShape, shapeOutline } from '@/core/shapes';
-import type { Shape } from '@/core/shapes/types';
-import { useReplaceShape } from '@/hooks/data/useSplit';
+import { useSaveEdit } from '@/hooks/data/useSplit';
 import { useDiscardGuard } from '@/hooks/ui/useDiscardGuard';
 import { useOnce } from '@/hooks/ui/useOnce';
 import { discardDraft, openEditDraft, useDrafts, type Draft } from '@/store/drafts';
@@ -18,28 +17,34 @@ import { COLUMN, SPACE } from '@/theme';
 import { EDITORS } from './modes';
 import { Workbench } from './Workbench';
 
-/** Null while the draft is no shape that could be saved, as after Clear. */
-function shapeOf(draft: Draft): Shape | null {
-  const finished = draft.rules.finish(draft.get());
-  return finished.ok ? finished.value.shape : null;
+/** Null while the draft is nothing that could be saved, as after Clear. */
+function finished({ rules }: Draft, state: unknown): Measured | null {
+  const result = rules.finish(state);
+  return result.ok ? result.value : null;
+}
+
+function sameMeasurement(a: Measured, b: Measured): boolean {
+  return sameShape(a.shape, b.shape) && a.source === b.source && (a.marginM2 ?? 0) === (b.marginM2 ?? 0);
 }
 
 function OpenEditor({ field, draft }: { field: Field; draft: Draft }): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const map = useMap();
-  const replace = useReplaceShape(field.id);
+  const edit = useSaveEdit(field.id);
   const once = useOnce();
 
   const stored = useDrafts((drafts) => drafts[draft.slot]?.pieces);
+  // The draft is compared with the mode's own reading of the field, which rounds the margin in the same way.
+  const unedited = useMemo(() => finished(draft, draft.rules.start(field)) ?? field, [draft, field]);
   const changed = useMemo(() => {
-    const shape = stored ? shapeOf(draft) : field.shape;
-    return !shape || !sameShape(shape, field.shape);
-  }, [stored, draft, field.shape]);
+    const edited = stored ? finished(draft, draft.get()) : unedited;
+    return !edited || !sameMeasurement(edited, unedited);
+  }, [stored, draft, unedited]);
   const guard = useDiscardGuard(changed);
   const [resumed, setResumed] = useState(changed);
 
-  useEffect(() => map.fit(shapeOutline(shapeOf(draft) ?? field.shape)), [map, draft, field.shape]);
+  useEffect(() => map.fit(shapeOutline((finished(draft, draft.get()) ?? field).shape)), [map, draft, field]);
 
   // A changed draft ends only by Save or by Discard, so that a crash does not lose it.
   const forgetUnchanged = useEffectEvent(() => changed || discardDraft(draft.slot));
@@ -55,9 +60,8 @@ function OpenEditor({ field, draft }: { field: Field; draft: Draft }): ReactNode
     navigation.goBack();
     discardDraft(draft.slot);
   }
-  function save({ shape }: Measured): void {
-    // Saving removes a field's parts, which an unchanged shape must not cost.
-    once.run(async () => changed && replace.mutateAsync(shape), leave);
+  function save(measured: Measured): void {
+    once.run(async () => changed && edit.mutateAsync(measured), leave);
   }
 
   return (

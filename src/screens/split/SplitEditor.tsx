@@ -6,10 +6,9 @@ import type { Drawing } from '@/components/map/drawings';
 import { MapFrame } from '@/components/map/MapFrame';
 import { MapMessage, MapWarning } from '@/components/map/MapMessage';
 import { SavedOutlines } from '@/components/map/SavedOutlines';
-import { shapeOutline, insidePoint } from '@/core/shapes';
+import { insidePoint, shapeOutline, shapeRegion } from '@/core/shapes';
 import { splitShape } from '@/core/shapes/split';
 import { trackPoints } from '@/core/track/track';
-import type { Circle, Polygon } from '@/core/shapes/types';
 import { shownSketch } from '@/core/modes/path/reading';
 import { reducePath, startPath } from '@/core/modes/path/state';
 import type { Field } from '@/core/records/types';
@@ -20,17 +19,14 @@ import { PartsForm } from './PartsForm';
 
 const PART_INKS = ['field', 'second'] as const;
 
-interface Props {
-  field: Field;
-  shape: Polygon | Circle;
-}
-
 /** The user taps a line across the field, and sees the two parts or the reason why there are not two. */
-export function SplitEditor({ field, shape }: Props): ReactNode {
+export function SplitEditor({ field }: { field: Field }): ReactNode {
+  const { shape } = field;
   const { t } = useTranslation();
   const map = useMap();
   const [cut, send] = useReducer(reducePath, startPath('line'));
   const { track } = shownSketch(cut);
+  const region = useMemo(() => shapeRegion(shape), [shape]);
   const split = useMemo(() => splitShape(shape, trackPoints(track)), [shape, track]);
   useEffect(() => map.fit(shapeOutline(shape)), [map, shape]);
 
@@ -49,7 +45,7 @@ export function SplitEditor({ field, shape }: Props): ReactNode {
     <>
       <MapFrame map={map}>
         <SavedOutlines map={map} exceptId={field.id} />
-        <PathTools map={map} state={cut} send={send} measured={false} />
+        <PathTools map={map} state={cut} send={send} cuts={region} />
         <MapMessage map={map}>
           {fault === 'cutTooShort' ? (
             <MapLabel text={t('split.hint')} testID="map-hint" />

@@ -7,6 +7,7 @@ import { WithRecord } from '@/components/records/WithRecord';
 import { Screen } from '@/components/kit/Screen';
 import { LIMITS } from '@/core/limits';
 import type { Field, FieldSummary } from '@/core/records/types';
+import { isAreaType } from '@/core/shapes';
 import { useField, usePartDepth } from '@/hooks/data/useFields';
 import type { ScreenProps } from '@/navigation/routes';
 import { SplitEditor } from './SplitEditor';
@@ -14,8 +15,7 @@ import { SplitEditor } from './SplitEditor';
 function SplitOrRefusal({ field, onSplitPart }: { field: Field; onSplitPart(part: FieldSummary): void }): ReactNode {
   const { t } = useTranslation();
   const depthQuery = usePartDepth(field.id);
-  const { shape } = field;
-  if (shape.type === 'line') return <EmptyState icon="cut" title={t('split.line')} />;
+  if (!isAreaType(field.shape.type)) return <EmptyState icon="cut" title={t('split.line')} />;
   return (
     <Loaded query={depthQuery}>
       {(depth) =>
@@ -23,7 +23,7 @@ function SplitOrRefusal({ field, onSplitPart }: { field: Field; onSplitPart(part
           <EmptyState icon="cut" title={t('split.tooDeep', { most: LIMITS.maxPartDepth })} />
         ) : (
           <PartsGate field={field} onSplitPart={onSplitPart}>
-            <SplitEditor field={field} shape={shape} />
+            <SplitEditor field={field} />
           </PartsGate>
         )
       }

@@ -1,23 +1,24 @@
-import { ringAreaM2 } from '@/core/geometry/ring';
 import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
 import { LIMITS } from '@/core/limits';
+import type { Measured } from '@/core/records/types';
 import { isAreaType, shapeHoles, shapeOutline } from '@/core/shapes';
 import { isSurelyNarrow, isTooWide } from '@/core/shapes/extent';
-import type { Shape, ShapeFault } from '@/core/shapes/types';
+import type { ShapeFault } from '@/core/shapes/types';
 import { insertPoint, makeSketch, movePoint, removePoint, type Sketch } from '@/core/track/sketch';
 import { pointAt, trackBox, trackPoints } from '@/core/track/track';
 import { insertionIndex } from '@/core/track/trackSearch';
 import { type History, type HistoryEvent, record, redo, startHistory, undo } from '../history';
+import { checkSketch, hasEnoughPoints } from './checks';
+import { placeHoles, type Holes } from './holes';
 import { previewLoops, type LoopAreas } from './loops';
-import { canClose, LEAST_POINTS } from './reading';
 
 export type PathType = 'polygon' | 'line';
 
 /** What one step of undo holds. */
-export interface PathStep extends Sketch {
-  holes: LatLon[][];
-  holesM2: number;
+export interface PathStep extends Sketch, Holes {
+  /** The saved measurement whose points these are. An edit keeps its source and margin, unless it is tapped afresh. */
+  original?: Measured;
   /** A complete path takes a tap on its nearest edge. Any other grows at its end. */
   isComplete: boolean;
 }
@@ -40,7 +41,7 @@ export interface PathState {
   selected: number | null;
   /** The hole that would be removed, where the user has chosen one. */
   chosenHole?: number;
-  /** What the last event came to, where the user should be told. */
+  /** The outcome of the last event, if the user should be told of it. */
   notice: { fault: ShapeFault } | LoopAreas | null;
 }
 
@@ -55,25 +56,24 @@ export type PathEvent =
   | { type: 'cancelDrag' | 'delete' | 'removeLoops' | 'close' }
   | HistoryEvent;
 
-function withHoles(holes: LatLon[][]): Pick<PathStep, 'holes' | 'holesM2'> {
-  return { holes, holesM2: holes.reduce((total, hole) => total + ringAreaM2(hole), 0) };
-}
-
 export function startPath(
   type: PathType,
   points: readonly LatLon[] = [],
-  { isSaved = false, isComplete = false, holes = [] as LatLon[][] } = {},
+  options: Partial<Pick<PathState & PathStep, 'isSaved' | 'isComplete' | 'holes' | 'original'>> = {},
 ): PathState {
-  const history = startHistory({ ...makeSketch(points, type === 'polygon'), ...withHoles(holes), isComplete });
+  const { isSaved = false, isComplete = false, holes = [], original } = options;
+  const sketch = makeSketch(points, type === 'polygon');
+  const history = startHistory<PathStep>({ ...sketch, ...placeHoles(sketch, holes), isComplete, original });
   return { type, isSaved, history, dragged: null, selected: null, notice: null };
 }
 
-export function editPath(shape: Shape): PathState {
+export function editPath(original: Measured): PathState {
+  const { shape } = original;
   const type = isAreaType(shape.type) ? 'polygon' : 'line';
-  return startPath(type, shapeOutline(shape), { isSaved: true, isComplete: true, holes: shapeHoles(shape) });
+  return startPath(type, shapeOutline(shape), { isSaved: true, isComplete: true, holes: shapeHoles(shape), original });
 }
 
-function limitPassed({ track }: Sketch): ShapeFault | null {
+function exceededLimit({ track }: Sketch): ShapeFault | null {
   if (track.count > LIMITS.maxPoints) return 'tooManyPoints';
   return track.count > 1 && !isSurelyNarrow(trackBox(track)) && isTooWide(trackPoints(track)) ? 'tooWide' : null;
 }
@@ -83,12 +83,18 @@ function settle(state: PathState, history: History<PathStep>): PathState {
 }
 
 function commit(state: PathState, sketch: Sketch): PathState {
-  const { history, type } = state;
-  const fault = limitPassed(sketch);
+  const { history } = state;
+  const fault = exceededLimit(sketch);
   if (fault) return { ...settle(state, history), notice: { fault } };
   if (sketch === history.present) return settle(state, history);
-  const isComplete = history.present.isComplete && sketch.track.count >= LEAST_POINTS[type];
-  return settle(state, record(history, { ...history.present, ...sketch, isComplete }));
+  const { holes, isComplete, original } = history.present;
+  const step: PathStep = {
+    ...sketch,
+    ...placeHoles(sketch, holes),
+    isComplete: isComplete && hasEnoughPoints(sketch),
+    original: sketch.track.count ? original : undefined,
+  };
+  return settle(state, record(history, step));
 }
 
 function tap(state: PathState, at: LatLon, slopM: number): PathState {
@@ -104,6 +110,11 @@ function moved(sketch: Sketch, { index, to, isNew }: PointMove): Sketch {
   return isNew ? insertPoint(sketch, index, to) : movePoint(sketch, index, to);
 }
 
+/** Whether the boundary is still being tapped, and could end here. */
+export function canClose({ type, history: { present } }: PathState): boolean {
+  return type === 'polygon' && !present.isComplete && checkSketch(present).isValid;
+}
+
 /** Closing moves no point, so it is no step of its own for Undo. */
 function close(state: PathState): PathState {
   const { history } = state;
@@ -114,7 +125,7 @@ function removeHole(state: PathState, index: number): PathState {
   const { present } = state.history;
   if (!present.holes[index]) return state;
   const holes = present.holes.filter((_, other) => other !== index);
-  return settle(state, record(state.history, { ...present, ...withHoles(holes) }));
+  return settle(state, record(state.history, { ...present, ...placeHoles(present, holes) }));
 }
 
 /** The history is short and is not stored. Past its start, Undo takes the last point off a new path. */
@@ -162,7 +173,8 @@ export function reducePath(state: PathState, event: PathEvent): PathState {
     case 'redo':
       return settle(state, redo(state.history));
     case 'clear':
-      return settle(state, record(state.history, startPath(state.type).history.present));
+      // The exclusions stay, since each has a button that removes it.
+      return commit(state, makeSketch([], state.type === 'polygon'));
     case 'removeLoops':
       return dropLoops(state);
     case 'refuse':

@@ -4,7 +4,7 @@ import { FARM, geodesicM, path, place, polygon, SEEDED } from '@/core/geometry/_
 import { makeTrack } from '@/core/track/track';
 import { handleRect, layOutHandles } from '../handleLayout';
 import { isClear, nearestClear } from '../rects';
-import { sideLabels } from '../sideLabels';
+import { isOnLabel, sideLabels } from '../sideLabels';
 import { drawnPoints, thinnedShape } from '../thinned';
 import { pixelGap, toPixel } from '../viewport';
 
@@ -98,6 +98,24 @@ describe('side lengths', () => {
         ...[...corners, ...middles].map(handleRect),
       ];
       expect(sideLabels(track, view, { ...options, hasHandles: true, taken })).toHaveLength(4);
+    }
+  });
+
+  it('take a tap, but never one at the next corner of a square that is being tapped', () => {
+    for (let half = 10; half <= 120; half++) {
+      for (const turn of [half, -half]) {
+        const corners = path(`${-half},${-turn} ${half},${-turn} ${half},${turn} ${-half},${turn}`);
+        for (const count of [2, 3, 4]) {
+          const track = makeTrack(corners.slice(0, count));
+          const taken = Object.values(layOutHandles(track, true, view, []))
+            .flat()
+            .map(handleRect);
+          const labels = sideLabels(track, view, { ...options, isGrowing: true, hasHandles: true, taken });
+          if (count < 4)
+            expect([half, count, isOnLabel(labels, toPixel(view, corners[count]))]).toEqual([half, count, false]);
+          else if (half >= 70) expect(labels.filter(({ at }) => isOnLabel(labels, toPixel(view, at)))).toHaveLength(4);
+        }
+      }
     }
   });
 

@@ -143,4 +143,46 @@ describe('splitShape', () => {
       SEEDED,
     );
   });
+
+  describe('a ring', () => {
+    const ring = { type: 'circle', centre: place([0, 0]), radiusM: 46, innerRadiusM: 40 } as const;
+    /** The circular segment beyond a chord that is `offsetM` from the centre. */
+    const segmentM2 = (radiusM: number, offsetM: number) =>
+      offsetM >= radiusM
+        ? 0
+        : radiusM ** 2 * Math.acos(offsetM / radiusM) - offsetM * Math.sqrt(radiusM ** 2 - offsetM ** 2);
+
+    it('is cut by any straight line, through its hole or past it, into its two segments', () => {
+      const angles = fc.oneof(between(0, 7), fc.constantFrom(0, Math.PI / 2));
+      const offsets = fc.oneof(between(0, 0.95), fc.constant(0));
+      const rings = fc.tuple(origins, between(2, 2000), between(0.1, 0.99));
+      fc.assert(
+        fc.property(rings, angles, offsets, ([centre, radiusM, innerShare], angle, offset) => {
+          const innerRadiusM = innerShare * radiusM;
+          fc.pre(Math.abs(offset - innerShare) > 1e-3);
+          const cut = [-1.1, 1.1].map((x) => place(turned([x * radiusM, offset * radiusM], angle), centre));
+          const [a, b] = partAreas({ ...ring, centre, radiusM, innerRadiusM }, cut);
+          const ringM2 = Math.PI * (radiusM ** 2 - innerRadiusM ** 2);
+          const smallerM2 = segmentM2(radiusM, offset * radiusM) - segmentM2(innerRadiusM, offset * radiusM);
+          expect(relativeError(a + b, ringM2)).toBeLessThan(1e-6);
+          expect(Math.abs(a - smallerM2) / ringM2).toBeLessThan(2e-3);
+        }),
+        SEEDED,
+      );
+    });
+
+    it.each([
+      ['by a line that bends in its hole', ring, '0,60 0,0 60,0', [129 * Math.PI, 387 * Math.PI]],
+      ['in part', { ...ring, sector: { startDeg: 0, sweepDeg: 180 } }, '5,0 60,0', [129 * Math.PI, 129 * Math.PI]],
+    ])('is cut %s', (_, shape, cut, areas) => {
+      expect(partAreas(shape, path(cut))).toEqual(areas.map((areaM2) => expect.closeTo(areaM2, 2)));
+    });
+
+    it.each([
+      ['cutEndsInside', '0,60 0,0'],
+      ['cutCrossesOften', '0,60 0,0 43,0 0,-20 0,-60'],
+    ])('refuses as %s the line %s', (fault, cut) => {
+      expect(splitShape(ring, path(cut))).toEqual({ ok: false, fault });
+    });
+  });
 });

@@ -13,19 +13,21 @@ interface Props {
   layout: HandleLayout;
   selected: number | null;
   send: SendPathEvent;
+  snap(at: LatLon): LatLon;
   /** `touched` is the ground under the finger. */
   onPress(handle: PlacedHandle, isMiddle: boolean, touched: LatLon): void;
 }
 
 /** A handle on each corner, and one in the middle of each side that makes a new corner. */
-export const PathHandles = memo(function PathHandles({ map, layout, selected, send, onPress }: Props): ReactNode {
+export const PathHandles = memo(function PathHandles(props: Props): ReactNode {
+  const { map, layout, selected, send, snap, onPress } = props;
   const { t } = useTranslation();
   const view = useStillView(map);
   const waiting = useRef<PointMove>(null);
   const [dragging, setDragging] = useState<PlacedHandle | null>(null);
   if (!view) return null;
 
-  /** At most once a frame, however fast the touches come. */
+  /** Sends at most one move a frame, however fast the touches come. */
   function drag(move: PointMove): void {
     if (!waiting.current) {
       requestAnimationFrame(() => {
@@ -58,7 +60,7 @@ export const PathHandles = memo(function PathHandles({ map, layout, selected, se
           selected={isSelected}
           hollow={isNew}
           icon={isNew ? 'plus' : undefined}
-          snaps
+          snap={snap}
           onDrag={(to) => {
             setDragging(handle);
             drag({ index, to, isNew });

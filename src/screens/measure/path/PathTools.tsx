@@ -1,15 +1,17 @@
-import { useMemo, useState, type ReactNode } from 'react';
+import { useCallback, useMemo, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ConfirmSheet } from '@/components/kit/ConfirmSheet';
 import { RANK, useButtonRects, useMapActions, type MapAction } from '@/components/map/actions';
 import { useRestedView, type MapController } from '@/components/map/controller';
-import { SideLengths } from '@/components/map/SideLengths';
-import { NEAR_PIXELS } from '@/components/map/snap';
+import { useSideLengths } from '@/components/map/SideLengths';
+import { NEAR_PIXELS, snappedToBoundary } from '@/components/map/snap';
+import type { LatLon } from '@/core/geometry/types';
 import { canUndoPath, shownSketch } from '@/core/modes/path/reading';
 import type { PathState } from '@/core/modes/path/state';
 import { handleRect, layOutHandles, type HandleLayout } from '@/core/projection/handleLayout';
 import { HANDLE_SIZE, type Rect } from '@/core/projection/rects';
 import { toPixel, type Viewport } from '@/core/projection/viewport';
+import type { Shape } from '@/core/shapes/types';
 import { HistoryButtons } from '../HistoryButtons';
 import { PathHandles } from './PathHandles';
 import type { SendPathEvent } from './scene';
@@ -23,7 +25,7 @@ export interface PathToolsProps {
   tappable?: boolean;
   /** No point can be moved, as while a walk is being recorded. */
   locked?: boolean;
-  /** Undo does not outlive the app, and a walk takes long to repeat. */
+  /** Clear asks first, as for a walk: that takes long to repeat, and Undo does not outlive the app. */
   asksToClear?: boolean;
   /** With this, a tap on the first corner closes the boundary, and then this is called. */
   onClose?(): void;
@@ -36,8 +38,8 @@ interface Props extends PathToolsProps {
   offer?: PathOffer;
   /** Where the caller shows things that no side length may lie on. Memoise it. */
   keepClear?: readonly Rect[];
-  /** Off for a line that only marks a way across, as a cut does. */
-  measured?: boolean;
+  /** The field that the path splits. The path then snaps to its boundary, and shows no lengths. */
+  cuts?: Shape;
 }
 
 const NO_HANDLES: HandleLayout = { corners: [], middles: [] };
@@ -59,12 +61,12 @@ export function PathTools({
   locked,
   offer,
   keepClear,
-  measured = true,
+  cuts,
   ...props
 }: Props): ReactNode {
   const { t } = useTranslation();
   const { history, selected, dragged } = state;
-  const { track } = history.present;
+  const { track, isComplete } = history.present;
   const isRing = state.type === 'polygon';
   const [clearing, setClearing] = useState(false);
   const view = useRestedView(map);
@@ -78,7 +80,15 @@ export function PathTools({
     () => handleRects(layout, dragged, view).concat(keepClear ?? []),
     [layout, dragged, view, keepClear],
   );
-  const pressHandle = usePathTouches({ map, state, send, layout, tappable, onClose: props.onClose });
+  const labels = useSideLengths({
+    map,
+    track: locked || cuts ? null : shownSketch(state).track,
+    closed: isRing,
+    isGrowing: tappable && !isComplete,
+    handles,
+  });
+  const snap = useCallback((at: LatLon) => snappedToBoundary(map, at, cuts), [map, cuts]);
+  const pressHandle = usePathTouches({ map, state, send, layout, labels, tappable, snap, onClose: props.onClose });
 
   const deletion = (index: number): PathOffer => ({
     testID: 'delete-point',
@@ -91,10 +101,7 @@ export function PathTools({
 
   return (
     <>
-      <PathHandles map={map} layout={layout} selected={selected} send={send} onPress={pressHandle} />
-      {!locked && measured && (
-        <SideLengths map={map} track={shownSketch(state).track} closed={isRing} handles={handles} />
-      )}
+      <PathHandles map={map} layout={layout} selected={selected} send={send} snap={snap} onPress={pressHandle} />
       <HistoryButtons
         map={map}
         can={{ undo: canUndoPath(state), redo: history.future.length > 0, clear: track.count > 0 }}

@@ -1,10 +1,12 @@
 import { useCallback, useEffect, useRef } from 'react';
+import { useWindowShield } from '@/components/kit/TapShield';
 import { useMapTap, type MapController } from '@/components/map/controller';
-import { NEAR_PIXELS, snapped } from '@/components/map/snap';
+import { NEAR_PIXELS } from '@/components/map/snap';
 import type { LatLon } from '@/core/geometry/types';
-import { canClose, holeAt } from '@/core/modes/path/reading';
-import type { PathState } from '@/core/modes/path/state';
+import { holeAt } from '@/core/modes/path/holes';
+import { canClose, type PathState } from '@/core/modes/path/state';
 import type { HandleLayout, PlacedHandle } from '@/core/projection/handleLayout';
+import { isOnLabel, type SideLabel } from '@/core/projection/sideLabels';
 import { metresPerPixel, pixelGap, toPixel } from '@/core/projection/viewport';
 import type { SendPathEvent } from './scene';
 
@@ -13,15 +15,18 @@ interface Touches {
   state: PathState;
   send: SendPathEvent;
   layout: HandleLayout;
+  labels: readonly SideLabel[];
   tappable: boolean;
+  snap(at: LatLon): LatLon;
   onClose?(): void;
 }
 
-function tapGround({ map, state, send, tappable }: Touches, at: LatLon): void {
+function tapGround({ map, state, send, labels, tappable, snap }: Touches, at: LatLon): void {
+  if (isOnLabel(labels, toPixel(map.view(), at))) return;
   const slopM = NEAR_PIXELS * metresPerPixel(map.view().zoom, at.lat);
-  const hole = holeAt(state, at, slopM);
+  const hole = holeAt(state.history.present.holes, at, slopM);
   if (hole !== null) send({ type: 'chooseHole', index: hole });
-  else if (tappable) send({ type: 'tap', at: snapped(map, at), slopM });
+  else if (tappable) send({ type: 'tap', at: snap(at), slopM });
   else send({ type: 'select', index: null });
 }
 
@@ -32,7 +37,7 @@ function pressCorner({ state, send, onClose }: Touches, index: number): void {
   } else send({ type: 'select', index: index === state.selected ? null : index });
 }
 
-/** A handle takes touches well beyond its knob. While a path is being tapped, those mean its next corner. */
+/** A handle takes touches well beyond its knob. While a path is being tapped, such a touch means its next corner. */
 function pressHandle(touches: Touches, handle: PlacedHandle, isMiddle: boolean, touched: LatLon): void {
   const { map, state, send, layout, tappable } = touches;
   const { isComplete, track } = state.history.present;
@@ -51,8 +56,14 @@ function pressHandle(touches: Touches, handle: PlacedHandle, isMiddle: boolean, 
   else send({ type: 'drop', index: handle.index, to: handle.at, isNew: true });
 }
 
-/** Acts on the map's taps, and gives what acts on a press of a handle. That stays the same function. */
-export function usePathTouches(touches: Touches): (handle: PlacedHandle, isMiddle: boolean, touched: LatLon) => void {
+/** Acts on the map's taps. Returns the handler for a press of a handle, which keeps its identity between renders. */
+export function usePathTouches(given: Touches): (handle: PlacedHandle, isMiddle: boolean, touched: LatLon) => void {
+  const shieldWindow = useWindowShield();
+  function close(): void {
+    shieldWindow();
+    given.onClose?.();
+  }
+  const touches = { ...given, onClose: given.onClose && close };
   const latest = useRef(touches);
   useEffect(() => {
     latest.current = touches;

@@ -1,8 +1,10 @@
 import { HECTARE, path, place, polygon } from '@/core/geometry/__tests__/plots';
 import { distanceM } from '@/core/geometry/sphere';
+import { holeAt } from '../holes';
 import { losesMuch } from '../loops';
-import { canClose, canUndoPath, finishPath, holeAt, readPath } from '../reading';
-import { editPath, reducePath, startPath, type PathEvent, type PathState } from '../state';
+import { canUndoPath, finishPath, readPath } from '../reading';
+import { pathRules } from '../rules';
+import { canClose, editPath, reducePath, startPath, type PathEvent, type PathState } from '../state';
 
 const play = (state: PathState, ...events: PathEvent[]): PathState => events.reduce(reducePath, state);
 const taps = (points: string): PathEvent[] => path(points).map((at) => ({ type: 'tap', at, slopM: 1 }));
@@ -98,7 +100,7 @@ describe('tapping', () => {
 
 describe('editing a saved field', () => {
   const pond = path('70,70 90,70 90,90 70,90');
-  const editing = editPath(polygon(HECTARE, pond));
+  const editing = editPath({ shape: polygon(HECTARE, pond), source: 'tap' });
 
   it('puts a tap on the nearest side, and keeps the holes', () => {
     const widened = play(editing, ...taps('120,50'));
@@ -106,17 +108,17 @@ describe('editing a saved field', () => {
     expect(finishPath(widened)).toEqual({ ok: true, value: polygon(path('0,0 100,0 120,50 100,100 0,100'), pond) });
   });
 
-  it('takes corners in order after Clear, and on the nearest side again after Undo', () => {
-    const corners = '0,0 90,0 90,90 60,90 60,30 30,30 30,90 0,90';
+  it('keeps the holes and takes corners in order after Clear, and on the nearest side again after Undo', () => {
+    const corners = '0,0 95,0 95,95 60,95 60,30 30,30 30,90 0,90';
     const cleared = play(editing, { type: 'clear' });
-    expect(finishPath(play(cleared, ...taps(corners)))).toEqual({ ok: true, value: polygon(path(corners)) });
+    expect(finishPath(play(cleared, ...taps(corners)))).toEqual({ ok: true, value: polygon(path(corners), pond) });
     expect(readPath(play(cleared, UNDO, ...taps('120,50'))).areaM2).toBeCloseTo(10_600, 0);
   });
 
   it('finds a hole by a tap in it or beside a tiny one, and removes it in a step that can be undone', () => {
     const well = path('10,10 11,10 11,11');
-    const two = editPath(polygon(HECTARE, pond, well));
-    expect(path('80,80 13,13 68,80').map((at) => holeAt(two, at, 5))).toEqual([0, 1, null]);
+    const two = editPath({ shape: polygon(HECTARE, pond, well), source: 'tap' });
+    expect(path('80,80 13,13 68,80').map((at) => holeAt([pond, well], at, 5))).toEqual([0, 1, null]);
     const filled = play(two, { type: 'removeHole', index: 0 });
     expect(readPath(filled).areaM2).toBeCloseTo(9_999.5, 0);
     expect(finishPath(filled)).toEqual({ ok: true, value: polygon(HECTARE, well) });
@@ -128,10 +130,37 @@ describe('editing a saved field', () => {
     expect(countOf(play(editing, UNDO))).toBe(4);
   });
 
-  it('refuses a boundary that leaves a hole outside', () => {
-    expect(finishPath(play(editing, { type: 'drop', index: 2, to: place([60, 60]) }))).toEqual({
-      ok: false,
-      fault: 'badHole',
+  it.each([
+    ['outside', [60, 60], 6000],
+    ['across a side', [80, 80], 8000],
+  ])('does not subtract a hole that is left %s, and cannot finish until it is removed', (_, to, grossM2) => {
+    const shed = path('10,10 20,10 20,20 10,20');
+    const two = editPath({ shape: polygon(HECTARE, shed, pond), source: 'tap' });
+    const shrunk = play(two, { type: 'drop', index: 2, to: place(to) });
+    expect(shrunk.history.present.strayHoles).toEqual([pond]);
+    expect(readPath(shrunk)).toMatchObject({ areaM2: expect.closeTo(grossM2 - 100, 0), canFinish: false });
+    expect(finishPath(shrunk)).toEqual({ ok: false, fault: 'badHole' });
+    expect(readPath(play(shrunk, { type: 'removeHole', index: 1 })).canFinish).toBe(true);
+    expect(readPath(play(shrunk, UNDO))).toEqual(readPath(two));
+  });
+
+  describe('that was walked', () => {
+    const rules = pathRules('polygon');
+    const saved = { shape: polygon(HECTARE), source: 'walk', marginM2: 400 } as const;
+    const finishRestarted = (state: PathState) => rules.finish(rules.fromStored(rules.toStored(state), saved)).value;
+
+    it('keeps its source, and scales its margin by the root of the perimeter', () => {
+      const wider = play(
+        rules.start(saved),
+        { type: 'drop', index: 1, to: place([350, 0]) },
+        { type: 'drop', index: 2, to: place([350, 100]) },
+      );
+      expect(finishRestarted(wider)).toMatchObject({ source: 'walk', marginM2: expect.closeTo(600, 1) });
+    });
+
+    it('has no margin once it is cleared and tapped afresh', () => {
+      const tapped = play(rules.start(saved), { type: 'clear' }, ...taps('0,0 100,0 100,100 0,100'));
+      expect(finishRestarted(tapped)).toEqual({ shape: polygon(HECTARE), source: 'tap' });
     });
   });
 });
