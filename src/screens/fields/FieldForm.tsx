@@ -25,12 +25,25 @@ export function useFieldForm(details: FieldDetails): FieldFormState {
   return useForm({ resolver: valibotResolver(schema), defaultValues: { ...details, pictures: [] as string[] } });
 }
 
-export function FieldInputs({ form: { control } }: { form: FieldFormState }): ReactNode {
+interface Props {
+  form: FieldFormState;
+  /** The form starts with a name that the user did not give, which the first key replaces. */
+  isNameSuggested?: boolean;
+}
+
+export function FieldInputs({ form: { control }, isNameSuggested = false }: Props): ReactNode {
   const { t } = useTranslation();
   const { field: group, fieldState } = useController({ control, name: 'group' });
+  const isNameTyped = useController({ control, name: 'name' }).fieldState.isDirty;
   return (
     <>
-      <FormField control={control} name="name" label={t('common.name')} testID="field-name" />
+      <FormField
+        control={control}
+        name="name"
+        label={t('common.name')}
+        selectTextOnFocus={isNameSuggested && !isNameTyped}
+        testID="field-name"
+      />
       <GroupField value={group.value} onChange={group.onChange} error={fieldState.error?.message} />
       <FormField control={control} name="notes" label={t('common.notes')} multiline testID="field-notes" />
     </>
