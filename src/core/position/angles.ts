@@ -1,120 +1,140 @@
+// The grammar of an angle and of a pair of them, over the symbols of `tokenize`. It must match every token.
 import type { LatLon } from '../geometry/types';
-import { toLatinDigits } from '../units/digits';
+import { failure, success, type Result } from '../result';
+import { TAG, tokenize } from './tokens';
+import { HEMISPHERES, type Axis, type HemisphereLetter } from './words';
 
-/** What the words for the two axes become in plain text, where any other word becomes `w`. */
-const LAT_LABEL = 'y';
-const LON_LABEL = 'x';
-const OTHER_WORD = 'w';
+/** `dash` may be a minus or punctuation, and `beside` is a word or a number that may belong to the position. */
+export type PositionFault = 'unreadable' | 'dash' | 'beside';
 
-const LABELS = /(LAT+(?:ITU[DT]E?)?)|LO?NG?(?:ITU[DT]E?)?/g;
-const KNOWN_WORDS: [word: RegExp, plain: string][] = [
-  [/^N(ORTH)?$/, 'N'],
-  [/^S(OUTH)?$/, 'S'],
-  [/^E(AST)?$/, 'E'],
-  [/^W(EST)?$/, 'W'],
-  [/^DEG(REES?)?$/, '°'],
-  [/^(AND|IS)$/, ' '],
-];
+/** A tag before its angle, with what joins them: "Lat: ", "N ", "Long:- ". */
+export const LEADING_TAG = String.raw`${TAG}\.? ?(?:[:=] ?|:?[-~] )?`;
+const NUMBER = String.raw`(\d+(?:\.\d+)?)`;
+const SIXTIETHS = String.raw`([0-5]?\d(?:\.\d+)?)`;
+const MINUTES = `(?: ?[°:] ?| )${SIXTIETHS}(?:(?: ?[':] ?| )${SIXTIETHS}( ?")?|( ?')?)`;
+const ANGLE = new RegExp(`^((?:${LEADING_TAG})*)([+-]?)${NUMBER}(?:${MINUTES}| ?°)?((?: ?${TAG}\\.?)*)$`);
 
-function plainWord(word: string): string {
-  const labels = word.replace(LABELS, (_, isLat) => (isLat ? LAT_LABEL : LON_LABEL));
-  return /^[xy]+$/.test(labels) ? labels : (KNOWN_WORDS.find(([known]) => known.test(word))?.[1] ?? OTHER_WORD);
-}
-
-/** The text with one spelling for each digit, mark, side and label, and a single letter for any other word. */
-export function plainText(typed: string): string {
-  return toLatinDigits(typed)
-    .toUpperCase()
-    .replace(/[º˚]/g, '°')
-    .replace(/[′’‘´`]/g, "'")
-    .replace(/[″”“]|''/g, '"')
-    .replace(/[‐‑‒]/g, '-')
-    .replace(/[()[\]{}\s]+/g, ' ')
-    .replace(/[A-Z]+(?:'[A-Z]+)?/g, plainWord)
-    .replace(/[^ -~°]+/g, OTHER_WORD)
-    .replace(/([wxy]) ?:?- /g, '$1 ')
-    .replace(/"([xy])"|([xy])\./g, '$1$2')
-    .replace(/([xy]) ?[:=]/g, '$1 ')
-    .replace(/ +/g, ' ')
-    .trim();
-}
-
-const NUMBER = String.raw`(\d+(?:\.\d*)?|\.\d+)`;
-const SECONDS = `(?: ?[':] ?| )${NUMBER} ?"?`;
-const MINUTES = `(?: ?[°:] ?| )${NUMBER}(?:${SECONDS}| ?')?`;
-const ANGLE = new RegExp(`^([NSEW])? ?([+-])? ?${NUMBER}(?:${MINUTES}| ?°)? ?([NSEW])?$`);
-
-export type Axis = keyof LatLon;
+/** In India "Lat:-23" and "Lat-23" are punctuation, and elsewhere a minus. */
+export const DOUBTFUL_MINUS = /[a-zA-Z]\.?(?: ?:)?-\d/;
+/** A letter O or l that touches a digit may be a mistyped 0 or 1. */
+const LETTER_FOR_DIGIT = /\d[OL]|[OL]\d/;
+/** "1) " or "12. " before an angle with a fraction or minutes, which the "5" of "23. 5" is not. */
+const LIST_NUMBER = /^\(?\d{1,4}[.)] (?=\D*\d+(?:\.|° ?)\d)/;
+/** Both axis words together, before or after the pair: "Long/Lat: ". */
+const HEADING = /^([yx])[ ,/&-]*([yx])\.? ?(?:[:=] ?|:?[-~] )?|[ ,]*([yx])[ ,/&-]*([yx])$/;
+/** Where a pair may be cut in two, the surest first: at a separator, at a space, or beside a tag or a mark. */
+const CUTS = [/ ?(?:[,;] &|[,;/&]) ?/g, / /g, new RegExp(`(?=${TAG})|(?<=${TAG}|['"°])(?=\\d)`, 'g')];
+/** The longest pair has about 60 tokens. */
+const MAX_TOKENS = 120;
 
 interface Angle {
   degrees: number;
-  /** Known only from a letter for the side. */
+  /** The axis that its tags name. */
   axis?: Axis;
+  hasHemisphere: boolean;
+  /** 1 for decimal degrees, 2 with minutes, and 3 with seconds. */
+  parts: number;
+  /** Its last part lacks a mark, as in "23 30.5", so only the other angle shows that it has minutes. */
+  isUnmarked: boolean;
 }
 
-function readAngle(plain: string): Angle | null {
-  const match = ANGLE.exec(plain.trim());
-  if (!match) return null;
-  const [, before, sign, degrees, minutes, seconds, after] = match;
-  const side = before ?? after;
-  const fractionBeforeLast = (minutes && degrees.includes('.')) || (seconds && minutes.includes('.'));
-  const contradicts = (before && after) || (sign === '-' && (side === 'N' || side === 'E'));
-  if (fractionBeforeLast || contradicts || Number(minutes) >= 60 || Number(seconds) >= 60) return null;
+function readAngle(tokens: string): Angle | null {
+  const match = ANGLE.exec(tokens);
+  if (!match || DOUBTFUL_MINUS.test(tokens)) return null;
+  const [, leading, sign, degrees, minutes, seconds, secondsMark, minutesMark, trailing] = match;
+  const [letter, ...moreLetters] = (leading + trailing).match(/[A-Z]/g) ?? [];
+  const [label, ...moreLabels] = (leading + trailing).match(/[yx]/g) ?? [];
+  const hemisphere = letter ? HEMISPHERES[letter as HemisphereLetter] : undefined;
+  const labelled = label ? (label === 'y' ? 'lat' : 'lon') : undefined;
+  const signed = sign === '-' ? -1 : 1;
+  const parts = [degrees, minutes, seconds].filter(Boolean);
+  const isUnmarked = parts.length > 1 && !secondsMark && !minutesMark;
+
+  const contradicts =
+    hemisphere && ((labelled && labelled !== hemisphere.axis) || (sign && signed !== hemisphere.sign));
+  const hasEarlyFraction = parts.slice(0, -1).some((part) => part.includes('.'));
+  // Receivers pad decimal minutes to two digits, so "2 3.0225" is a broken 23.0225.
+  const isBroken = isUnmarked && /^\d\./.test(minutes);
+  if (moreLetters.length || moreLabels.length || contradicts || hasEarlyFraction || isBroken) return null;
   const size = Number(degrees) + Number(minutes ?? 0) / 60 + Number(seconds ?? 0) / 3600;
+  const axis = hemisphere?.axis ?? labelled;
   return {
-    degrees: sign === '-' || side === 'S' || side === 'W' ? -size : size,
-    axis: side ? (side === 'N' || side === 'S' ? 'lat' : 'lon') : undefined,
+    degrees: size * (hemisphere?.sign ?? signed),
+    axis,
+    hasHemisphere: !!letter,
+    parts: parts.length,
+    isUnmarked,
   };
 }
 
-/** The ways in which the two angles are told apart, surest first. */
-const HALVES = [
-  /^([^,;/]+)[,;/]([^,;/]+)$/,
-  /^([NSEW][^NSEW]+)([NSEW][^NSEW]+)$/,
-  /^([^NSEW]+[NSEW])([^NSEW]+[NSEW])$/,
-  /^([^°]+°[^°]*?)([+-]?[\d.]+ ?°[^°]*)$/,
-  /^(\S+) (\S+)$/,
-  /^(\S+ \S+ \S+) (\S+ \S+ \S+)$/,
-];
+const otherAxis = (axis: Axis): Axis => (axis === 'lat' ? 'lon' : 'lat');
 
-/** Which axis the labels put first. Two name the angles in order, wherever they stand. Null if they do not say. */
-function labelledFirst(plain: string): Axis | null | undefined {
-  const labels = plain.replace(/[^xy]/g, '');
-  if (!labels) return undefined;
-  if (labels === LAT_LABEL + LON_LABEL) return 'lat';
-  if (labels === LON_LABEL + LAT_LABEL) return 'lon';
-  if (labels.length > 1) return null;
-  // A lone label names the angle on its own side of the comma, or at its own end of the text.
-  const namesFirst = /^[xy]|[xy] ?[,;]/.test(plain);
-  const namesSecond = /[xy]$|[,;] ?[xy]/.test(plain);
-  if (namesFirst === namesSecond) return null;
-  return namesFirst === (labels === LAT_LABEL) ? 'lat' : 'lon';
+function readHalves(left: string, right: string, usualFirst: Axis): LatLon | null {
+  const [first, second] = [readAngle(left), readAngle(right)];
+  if (!first || !second) return null;
+  if ((first.isUnmarked || second.isUnmarked) && first.parts !== second.parts) return null;
+  const firstAxis = first.axis ?? (second.axis ? otherAxis(second.axis) : usualFirst);
+  if (second.axis === firstAxis) return null;
+  // One letter alone may name a corner, as in "E 23.5, 72.25", so it does not change the order.
+  const hasLoneLetter = first.hasHemisphere !== second.hasHemisphere && !/[yx]/.test(left + right);
+  if (hasLoneLetter && (firstAxis !== usualFirst || /^[SWO] ?[:~-]/.test(left))) return null;
+  if (hasLoneLetter && LETTER_FOR_DIGIT.test(`${left} ${right}`)) return null;
+  const [lat, lon] = firstAxis === 'lat' ? [first, second] : [second, first];
+  return { lat: lat.degrees, lon: lon.degrees };
 }
 
-/** Reads plain text that is two angles and nothing else. Latitude is first unless sides or labels say otherwise. */
-export function readPair(plain: string): LatLon | null {
-  const angles = plain
-    .replace(/^[xy][ ,/&-]*[xy]|[xy][ ,/&-]*[xy]$|[xy]/g, ' ')
-    .replace(/ +/g, ' ')
-    .trim();
-  const halves = HALVES.map((pattern) => pattern.exec(angles)).find((match) => match !== null);
-  const first = halves && readAngle(halves[1]);
-  const second = halves && readAngle(halves[2]);
-  const labelled = labelledFirst(plain);
-  // In "Lat-23.5" the dash may be a minus or a colon.
-  if (!first || !second || labelled === null || /[xy]-[\d.]/.test(plain)) return null;
-
-  const [lat, lon] = (labelled ?? first.axis) === 'lon' ? [second, first] : [first, second];
-  return lat.axis === 'lon' || lon.axis === 'lat' ? null : { lat: lat.degrees, lon: lon.degrees };
+/** Reads tokens that are two angles and nothing else. Null unless exactly one way of cutting them gives a position. */
+export function readPair(tokens: string, usualFirst: Axis = 'lat'): LatLon | null {
+  if (tokens.length > MAX_TOKENS || DOUBTFUL_MINUS.test(tokens)) return null;
+  const heading = HEADING.exec(tokens);
+  const labels = heading ? heading.slice(1).filter(Boolean) : ['', ''];
+  const pair = tokens.replace(HEADING, '').replace(/^\( ?(.*?) ?\)$/, '$1');
+  for (const cut of CUTS) {
+    const readings = Array.from(pair.matchAll(cut), ({ 0: gap, index }) =>
+      readHalves(pair.slice(0, index) + labels[0], pair.slice(index + gap.length) + labels[1], usualFirst),
+    ).filter((reading) => reading !== null);
+    if (readings.length) return readings.length === 1 ? readings[0] : null;
+  }
+  return null;
 }
 
-/** Reads plain text that is a position alone, where a comma between digits is a decimal mark if there is no point. */
-export function readPosition(plain: string): LatLon | null {
-  return readPair(plain.includes('.') ? plain : plain.replace(/(\d),(?=\d)/g, '$1.'));
+/** Degrees have no thousands, so a comma between digits is the decimal mark wherever a point is not. */
+function withoutPadding(tokens: string): string {
+  return (/\d\.\d/.test(tokens) ? tokens : tokens.replace(/(\d),(?=\d)/g, '$1.')).replace(LIST_NUMBER, '');
 }
 
-/** One latitude or longitude, decimal or in degrees, minutes and seconds. Null for a side of the other axis. */
+/** Reads tokens that are a position alone, or one in a numbered list. */
+export function readAlone(tokens: string, usualFirst?: Axis): LatLon | null {
+  return readPair(withoutPadding(tokens), usualFirst);
+}
+
+/** The tokens as they would be with no dashes. If only those can be read, a dash was the fault. */
+export function withoutDashes(tokens: string): string {
+  return tokens.replace(/ ?[-~]+ ?/g, ' ').trim();
+}
+
+const PLAIN_ANGLE = /^-?\d+(?:\.\d+)?$/;
+const PLAIN_PAIR = /^(-?\d+\.\d+)(?:, ?| )(-?\d+\.\d+)$/;
+
+/** One latitude or longitude, decimal or in degrees, minutes and seconds. Null with a tag of the other axis. */
 export function parseAngle(typed: string, axis: Axis): number | null {
-  const angle = readAngle(plainText(typed).replace(',', '.'));
+  if (PLAIN_ANGLE.test(typed)) return Number(typed);
+  const tokens = withoutPadding(tokenize(typed));
+  const angle = tokens.length > MAX_TOKENS || LETTER_FOR_DIGIT.test(tokens) ? null : readAngle(tokens);
   return angle && (angle.axis ?? axis) === axis ? angle.degrees : null;
 }
+
+/** A text that is a position and nothing else, such as a table's cell. The range of its angles is not checked. */
+export function parsePosition(typed: string, usualFirst: Axis = 'lat'): Result<LatLon, PositionFault> {
+  const plain = PLAIN_PAIR.exec(typed);
+  if (plain) {
+    const [lat, lon] = usualFirst === 'lat' ? [plain[1], plain[2]] : [plain[2], plain[1]];
+    return success({ lat: Number(lat), lon: Number(lon) });
+  }
+  const tokens = tokenize(typed);
+  const position = readAlone(tokens, usualFirst);
+  if (position) return success(position);
+  return failure(readAlone(withoutDashes(tokens), usualFirst) ? 'dash' : 'unreadable');
+}
+
+export { tokenize as plainText, readAlone as readPosition };

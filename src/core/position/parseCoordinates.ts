@@ -2,35 +2,34 @@ import { distanceM } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
 import { failure, success, type Result } from '../result';
 import { positionsAmidWords } from './amidWords';
-import { plainText, readPosition } from './angles';
+import { readAlone, withoutDashes, type PositionFault } from './angles';
 import { isShortLink, linkPosition, LINKS } from './mapLinks';
+import { tokenize } from './tokens';
 
-export type CoordinatesFault = 'empty' | 'unreadable' | 'several' | 'shortLink' | 'latitude' | 'longitude';
+export type CoordinatesFault = PositionFault | 'empty' | 'several' | 'shortLink' | 'latitude' | 'longitude';
 
 /** A message often gives one position twice, as a link and rounded in words. */
 const SAME_PLACE_M = 25;
 /** Far more than a message with a link takes. */
 const MAX_LENGTH = 4000;
-/** WKT, GeoJSON and KML put the longitude first without saying so. */
-const MAP_FILE_TEXT = /POINT ?Z? ?\( ?[-\d.]+ [-\d]|["<]coordinates[">]/i;
+/** WKT, GeoJSON, KML and an x, y pair put the longitude first without saying so. */
+const LONGITUDE_FIRST = /POINT ?Z? ?\( ?[-\d.]+ [-\d]|["<]coordinates[">]|\bx[ ,/]*y\b/i;
 
-function positionsInWords(words: string): (LatLon | null)[] {
-  if (MAP_FILE_TEXT.test(words)) return [null];
-  return positionsAmidWords(plainText(words));
-}
-
-function findPosition(typed: string): Result<LatLon, CoordinatesFault> {
-  const alone = readPosition(plainText(typed));
+/** `alter` is applied to the tokens of the words, and not to links. */
+function findPosition(typed: string, alter = (tokens: string) => tokens): Result<LatLon, CoordinatesFault> {
+  const alone = readAlone(alter(tokenize(typed)));
   if (alone) return success(alone);
 
   const links = typed.match(LINKS) ?? [];
   const linked = links.map(linkPosition).filter((at) => at !== null);
-  const written = positionsInWords(typed.replace(LINKS, ' | '));
-  const positions = [...linked, ...written.filter((at) => at !== null)];
+  const words = typed.replace(LINKS, ' link ');
+  const written = LONGITUDE_FIRST.test(words) ? [] : positionsAmidWords(alter(tokenize(words)));
+  const positions = [...linked, ...written.filter((at) => typeof at !== 'string')];
+  const fault = written.find((at) => typeof at === 'string');
   const [first] = positions;
-  if (!first) return failure(links.some(isShortLink) ? 'shortLink' : 'unreadable');
+  if (!first) return failure(links.some(isShortLink) ? 'shortLink' : (fault ?? 'unreadable'));
   if (positions.some((other) => distanceM(first, other) > SAME_PLACE_M)) return failure('several');
-  return !linked.length && written.includes(null) ? failure('unreadable') : success(first);
+  return fault && !linked.length ? failure(fault) : success(first);
 }
 
 /**
@@ -39,8 +38,9 @@ function findPosition(typed: string): Result<LatLon, CoordinatesFault> {
  */
 export function parseCoordinates(typed: string): Result<LatLon, CoordinatesFault> {
   if (typed.trim() === '') return failure('empty');
-  const found = typed.length > MAX_LENGTH ? failure('unreadable') : findPosition(typed);
-  if (!found.ok) return found;
+  if (typed.length > MAX_LENGTH) return failure('unreadable');
+  const found = findPosition(typed);
+  if (!found.ok) return findPosition(typed, withoutDashes).ok ? failure('dash') : found;
   if (Math.abs(found.value.lat) > 90) return failure('latitude');
   if (Math.abs(found.value.lon) > 180) return failure('longitude');
   return found;

@@ -15,6 +15,11 @@ export const AREA_DECIMALS: Record<AreaUnit, number> = {
 
 export const DISTANCE_DECIMALS: Record<DistanceUnit, number> = { m: 2, ft: 2, yd: 2, km: 4, mi: 4 };
 
+/** A small negative value that rounds to zero is written "0", not "-0". */
+export function withoutMinusZero(figure: string): string {
+  return figure.replace(/^-(?=[0.,]+$)/, '');
+}
+
 const formats = new Map<string, Intl.NumberFormat>();
 
 /** `locale` decides the separators, and must be one that writes Latin digits. */
@@ -29,7 +34,7 @@ export function formatFixed(value: number, decimals: number, locale: string, use
     });
     formats.set(key, format);
   }
-  return format.format(value);
+  return withoutMinusZero(format.format(value));
 }
 
 const MOST_DECIMALS = 20;

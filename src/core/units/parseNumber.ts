@@ -16,6 +16,8 @@ const GROUPED = /^[1-9]\d{0,2}([., '’])(?:(?:\d{3}\1)*|(?:\d{2}\1)*)\d{3}$/;
 
 /** Whether `mark` can stand for the decimal mark between these digits, in a language whose own is the other one. */
 function mayBeDecimal(whole: string, mark: string, fraction: string): boolean {
+  // At either end it may be punctuation: ",50", or "1.250," in a list.
+  if (fraction === '' ? /\D/.test(whole) : whole === '' && mark === ',') return false;
   // Nobody groups a last one or two digits. Before more, it is a grouping with a mark left out: 1,50000.
   if (fraction.length < 3) return true;
   // A keypad may have only the point, so it is taken where it cannot be a grouping: 0.125, or 1,234.567.

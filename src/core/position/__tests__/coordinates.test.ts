@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { parseAngle } from '../angles';
+import { parseAngle, parsePosition } from '../angles';
 import { formatDecimal, formatDms } from '../coordinates';
 import { parseCoordinates } from '../parseCoordinates';
 
@@ -37,8 +37,8 @@ test.each([
   [`23°30'`, 'unreadable'],
   [`23°61'N 72°E`, 'unreadable'],
   ['23N 72S', 'unreadable'],
-  ['-23N 72E', 'unreadable'],
-  ['Lon 72.25, Lat 23.5x', 'unreadable'],
+  ['-23N 72E', 'dash'],
+  ['Lon 72.25, Lat 23.5x', 'beside'],
   ['near the well', 'unreadable'],
   ['95, 72', 'latitude'],
   ['23, 181', 'longitude'],
@@ -63,6 +63,19 @@ test('reads back what it writes, and never writes 60 seconds', () => {
     { seed: 3, numRuns: 500 },
   );
   expect(formatDms({ lat: 22.9999999, lon: -72.5 })).toBe('23°00′00.0″N 72°30′00.0″W');
+});
+
+test('no position reads "-0"', () => {
+  const nearZero = { lat: -1e-9, lon: -0 };
+  expect([formatDecimal(nearZero), formatDms(nearZero)]).toEqual(['0.000000, 0.000000', '0°00′00.0″N 0°00′00.0″E']);
+});
+
+test("a cell is read in its table's order unless it says otherwise, and without its number in a list", () => {
+  for (const cell of ['72.25, 23.5', '3) 72.25 23.5', '23.5N 72.25E', `72°15' 23°30'N`]) {
+    expect(parsePosition(cell, 'lon').value).toEqual({ lat: 23.5, lon: 72.25 });
+  }
+  expect(parseAngle('1) 23.0225', 'lat')).toBe(23.0225);
+  expect(parsePosition('Lat:-23.5 Long:-72.25').fault).toBe('dash');
 });
 
 test('reads one angle, but not with a side of the other axis', () => {

@@ -7,6 +7,7 @@ test.each([
   ['19.99', 1999],
   ['1,25,000.5', 12_500_050],
   ['५००', 50_000],
+  ['Rs.50', 5000],
   ['₹ 250', 25_000],
   ['Rs. 1,250/-', 125_000],
   ['25, 000', 2_500_000],
@@ -19,6 +20,10 @@ test.each([
 test.each([
   ['five', 'notNumber'],
   ['1,50000', 'grouping'],
+  ['₹.500', 'pointAfterSign'],
+  ['$ .50', 'pointAfterSign'],
+  ['12.500', 'tooPrecise'],
+  ['₹', 'notNumber'],
   ['-5', 'negative'],
   ['1.005', 'tooPrecise'],
   ['1000000000.01', 'tooLarge'],

@@ -44,6 +44,8 @@ test.each([
     '1234,567',
     '0,125',
     ',125',
+    ',50',
+    '1.250,',
     '1.234,567',
     '1 250,500',
     '1,2,3',
@@ -119,6 +121,14 @@ test('a typed length shows its own digits after a trip through metres', () => {
     { seed: 2, numRuns: 1000 },
   );
   expect(exactDecimals(100 / 0.3048)).toBeNull();
+});
+
+test('no figure reads "-0"', () => {
+  expect([formatFixed(-0, 0, 'en-US'), formatFixed(-0.004, 2, 'es'), formatFixed(-0.006, 2, 'en-IN')]).toEqual([
+    '0',
+    '0,00',
+    '-0.01',
+  ]);
 });
 
 test('a small value keeps three digits', () => {
