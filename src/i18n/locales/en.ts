@@ -408,8 +408,12 @@ const en = {
   'field.nextStop': 'Next',
   'field.sides': 'Side lengths',
   'field.addCircle': 'Add circle',
+  'field.arcStart': 'Start of the arc',
+  'field.arcEnd': 'End of the arc',
   'field.within': 'In {{name}}',
   'field.line': 'Line',
+  'field.innerStart': 'Start of the inner arc',
+  'field.innerEnd': 'End of the inner arc',
 
   'group.title': 'Group',
   'group.list': 'Groups',
