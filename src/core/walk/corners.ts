@@ -1,6 +1,7 @@
+import { nearestShare } from '../geometry/plane';
 import { driftAt, driftRenewed, type Noise } from './noise';
-import { areaOf, between, distance, nearestOn, nearestShare } from './xy';
-import type { Sample } from './types';
+import { areaOf, between, distance, offsetFrom } from './xy';
+import type { Sample, Steps } from './types';
 
 /** A bend is real if it is this many standard deviations of what noise would make there. */
 const REAL_BEND = 3.4;
@@ -31,7 +32,7 @@ function bendScorer(samples: readonly Sample[], closed: boolean, { jitterM }: No
   return (before, at, after) => {
     const sample = samples[at];
     if (sample.placed || (!closed && (at === 0 || at === samples.length - 1))) return Infinity;
-    const late = nearestShare(samples[before], samples[after], sample);
+    const late = nearestShare(sample.x, sample.y, samples[before], samples[after]);
     const early = 1 - late;
     // The variance of one fix's error about the line between two others' errors.
     const drift = 2 * (early * apart(before, at) + late * apart(at, after) - early * late * apart(before, after));
@@ -73,7 +74,7 @@ function shiftToTips(corners: number[], samples: readonly Sample[], closed: bool
     let farthestM = -1;
     for (let shift = first; shift <= last; shift++) {
       const index = (at + shift + total) % total;
-      const offM = distance(samples[index], nearestOn(samples[before], samples[after], samples[index]));
+      const offM = offsetFrom(samples[before], samples[after], samples[index]);
       if (offM <= farthestM) continue;
       farthestM = offM;
       corners[i] = index;
@@ -85,7 +86,7 @@ function shiftToTips(corners: number[], samples: readonly Sample[], closed: bool
  * The indices of the samples at which the track really bends, in order round a ring or along a line with its ends.
  * Every fix begins as a corner, and the weakest go first, so a notch is judged against the fixes beside it.
  */
-export function* findCorners(samples: readonly Sample[], closed: boolean, noise: Noise): Generator<void, number[]> {
+export function* findCorners(samples: readonly Sample[], closed: boolean, noise: Noise): Steps<number[]> {
   const score = bendScorer(samples, closed, noise);
   let corners = samples.map((_, i) => i);
   for (let shifts = 0; shifts <= SHIFT.rounds; shifts++) {

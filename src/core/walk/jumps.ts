@@ -1,98 +1,118 @@
-import { splitAtLeaps, type Run } from './leaps';
-import type { Noise } from './noise';
-import { distance } from './xy';
+import { noiseWidthM, PLAUSIBLE_SIGMAS, type Noise } from './noise';
+import { MOST_PACES } from './pace';
+import { angleBetween, distance, headingAt, offsetFrom } from './xy';
 import type { Sample } from './types';
 
-/** With fewer fixes there is no pace to judge a step by. */
-const FEWEST_FIXES = { timed: 6, untimed: 10 };
-/** Noise lengthens a step by up to this. */
-const SLACK = { metres: 1, jitters: 3 };
 /**
- * It is worth dropping this many fixes, but no more than this share of the walk, to be rid of one leap.
- * Without times it is worth fewer, since the leap may be a pause or a lost signal.
+ * A jump lasts at most `longest` fixes, and half as many at an end of the walk, where no return confirms it. A walk of
+ * under `fewest` has no pace to judge by. Both are stricter without times, since any leap may then be a lost signal.
  */
-const LEAP_COST = { timed: 16, untimed: 3, share: 0.2 };
-/** Keeping a run between two unexplained leaps costs this many fixes, so the flanks of a jump go with its tip. */
-const STRANDED_COST = 3;
-/** How many runs in a row may be jumps. */
-const MOST_SKIPPED = 20;
-/** Leaps this many times as long as the way that they make went out and came back. */
-const OUT_AND_BACK = 1.5;
+const FIXES = { timed: { longest: 32, fewest: 6 }, untimed: { longest: 8, fewest: 10 } };
+/** An end that holds more than this share of the fixes is part of the walk, and no false start. */
+const MOST_END_SHARE = 0.2;
+/** Cutting off an end also saves the way across it. It costs up to this many fixes more, so that a sound end stays. */
+const END_SURCHARGE = 3;
+/** One stride, by which any step may exceed the pace. */
+const STRIDE_M = 1;
+/** A way back that is longer than this multiple of the straight line is no short return, but most of a lap. */
+const MOST_WINDING = 1.5;
 
-/** The cheapest way to keep a run: its cost so far, and the run that is kept before it, or −1. */
-interface Chain {
-  cost: number;
-  before: number;
+const slackOf = ({ jitterM }: Noise): number => STRIDE_M + PLAUSIBLE_SIGMAS * jitterM;
+
+/** A speed gate. It gives how much farther apart two samples lie than the walker could go at their pace. */
+function speedGate(samples: readonly Sample[]): (from: number, to: number) => number {
+  let totalM = 0;
+  const rangesM = samples.map((sample, i) => {
+    const { pace, stepS, resumed, placed } = sample;
+    const before = samples[i - 1] ?? sample;
+    const freeM = resumed || placed || before.placed || pace.isSparse ? distance(before, sample) : 0;
+    return (totalM += Math.max(freeM, pace.longestStepM, MOST_PACES * pace.speed * (stepS ?? 0)));
+  });
+  return (from, to) => distance(samples[from], samples[to]) - (rangesM[to] - rangesM[from]);
 }
 
-/** Whether the walker could have got from the end of one run to the start of a later one. */
-function canReach(samples: readonly Sample[], from: Run, to: Run, slackM: number): boolean {
-  const [left, reached] = [samples[from.end - 1], samples[to.first]];
-  const steps = samples.slice(from.end, to.first + 1);
-  if (left.placed || steps.some(({ resumed, placed }) => resumed || placed)) return true;
-  const inTimeM = steps.every(({ timed }) => timed) ? to.speed * (reached.seconds - left.seconds) : 0;
-  return distance(left, reached) <= Math.max(steps.length * to.paceM, inTimeM) + slackM;
-}
-
-/** Whether the leaps into consecutive runs undo each other. Those of gaps in the signal lead onwards. */
-function comesBack(samples: readonly Sample[], runs: readonly Run[]): boolean {
-  const leapsM = runs.reduce((sum, { first }) => sum + distance(samples[first - 1], samples[first]), 0);
-  return leapsM >= OUT_AND_BACK * distance(samples[runs[0].first - 1], samples[runs[runs.length - 1].first]);
-}
-
-/** Without times, a lone fix among leaps may be a corner, so it is no ground for dropping the fixes beside it. */
-const isLone = ({ first, end }: Run): boolean => end - first === 1;
-
-/** Of all the chains of runs, the one that costs least in dropped fixes and unexplained leaps. */
-function cheapestChain(samples: readonly Sample[], runs: readonly Run[], slackM: number, isTimed: boolean): Run[] {
-  const leapCost = Math.min(isTimed ? LEAP_COST.timed : LEAP_COST.untimed, LEAP_COST.share * samples.length);
-  const isUnexplained = runs.map((run, i) => i > 0 && !canReach(samples, runs[i - 1], run, slackM));
-
-  function linkCost(before: number, next: number): number {
-    if (before === next - 1) return isUnexplained[next] ? leapCost : 0;
-    const isJump =
-      runs[next].first - runs[before].end <= 2 * leapCost &&
-      canReach(samples, runs[before], runs[next], slackM) &&
-      (isTimed || (!isLone(runs[next]) && comesBack(samples, runs.slice(before + 1, next + 1))));
-    return isJump ? 0 : Infinity;
+/** The samples that were reached too fast. A slide's steps are each only a little too long, so their excess adds up. */
+function findLeaps(count: number, excessM: (from: number, to: number) => number, slackM: number): Set<number> {
+  const leaps = new Set<number>();
+  for (let to = 1, from = 0; to < count; to++) {
+    const stepExcessM = excessM(to - 1, to);
+    if (stepExcessM <= 0) from = to;
+    else if (Math.max(stepExcessM, excessM(from, to)) > slackM) leaps.add(to);
   }
+  return leaps;
+}
 
-  /** Of dropping the `fixes` that lie `leaps` leaps beyond a run, at one end of the walk. */
-  function endCost(run: Run, fixes: number, leaps: number): number {
-    const mayBeSides = !isTimed && (leaps > 1 || (leaps === 1 && isLone(run)));
-    return fixes > leapCost || mayBeSides ? Infinity : fixes;
-  }
+/**
+ * Drops each short run of fixes that no speed explains: out and back, before the walk, or after it. What is kept is the
+ * shortest path through the fixes (by dynamic programming), where a fix may be skipped only across a leap, and costs as
+ * much as the longest ordinary step. So a jump goes whole, whether it snaps or slides back, and ordinary fixes stay.
+ */
+export function dropJumps(samples: readonly Sample[], noise: Noise): readonly Sample[] {
+  const count = samples.length;
+  const isTimed = samples.filter(({ stepS }) => stepS !== null).length > count / 2;
+  const { longest, fewest } = isTimed ? FIXES.timed : FIXES.untimed;
+  if (count < fewest) return samples;
+  const excessM = speedGate(samples);
+  const slackM = slackOf(noise);
+  const leaps = findLeaps(count, excessM, slackM);
 
-  const chains: Chain[] = [];
-  for (const [i, run] of runs.entries()) {
-    let best: Chain = { cost: Infinity, before: -1 };
-    for (let before = i - 1; before >= Math.max(0, i - 1 - MOST_SKIPPED); before--) {
-      const unlinked = chains[before].cost + run.first - runs[before].end;
-      const cost = unlinked < best.cost ? unlinked + linkCost(before, i) : Infinity;
-      if (cost < best.cost) best = { cost, before };
+  // A leap near an end is never kept. Without times, several there may be whole sides.
+  const endFixes = Math.min(longest / 2, MOST_END_SHARE * count);
+  const [early, late] = [(i: number) => i, (i: number) => count - i]
+    .map((fixesBeyond) => [...leaps].filter((leap) => fixesBeyond(leap) <= endFixes))
+    .map((found) => (isTimed || found.length === 1 ? found : []));
+  const endCostM = (fixes: number, { pace }: Sample): number =>
+    (fixes + Math.min(fixes, END_SURCHARGE)) * pace.longestStepM;
+
+  const costsM = new Float64Array(count);
+  const keptBefore = new Int32Array(count).fill(-1);
+  for (let to = 1, leap = 0; to < count; to++) {
+    const sample = samples[to];
+    if (leaps.has(to)) leap = to;
+    const isFalseStart = leap === to && early.includes(to);
+    const stepM = leap === to && late.includes(to) ? Infinity : distance(samples[to - 1], sample);
+    costsM[to] = isFalseStart ? endCostM(to, sample) : costsM[to - 1] + stepM;
+    if (!isFalseStart) keptBefore[to] = to - 1;
+    if (!leap || to - leap > longest) continue;
+    for (let from = to - 2; from >= Math.max(0, to - 1 - longest) && !samples[from + 1].placed; from--) {
+      const costM = costsM[from] + distance(samples[from], sample) + (to - from - 1) * sample.pace.longestStepM;
+      if (from >= leap || costM >= costsM[to] || excessM(from, to) > slackM) continue;
+      costsM[to] = costM;
+      keptBefore[to] = from;
     }
-    if (endCost(run, run.first, i) < best.cost) best = { cost: run.first, before: -1 };
-    if (isUnexplained[i] && isUnexplained[i + 1]) best.cost += STRANDED_COST;
-    chains.push(best);
   }
 
-  const totals = chains.map(
-    ({ cost }, i) => cost + endCost(runs[i], samples.length - runs[i].end, runs.length - 1 - i),
-  );
-  const last = totals.reduce((best, total, i) => (total <= totals[best] ? i : best), 0);
-  const chain: Run[] = [];
-  for (let i = last; i >= 0; i = chains[i].before) chain.push(runs[i]);
-  return chain;
+  const totalM = (last: number): number => costsM[last] + endCostM(count - 1 - last, samples[last]);
+  const last = late.reduce((best, leap) => (totalM(leap - 1) < totalM(best) ? leap - 1 : best), count - 1);
+  const kept = new Uint8Array(count);
+  for (let i = last; i >= 0; i = keptBefore[i]) kept[i] = 1;
+  return samples.filter(({ placed }, i) => placed || kept[i]);
 }
 
-/** Drops each short run of fixes that no speed explains: out and back, before the walk, or after it. */
-export function dropJumps(samples: readonly Sample[], { jitterM }: Noise): readonly Sample[] {
-  const isTimed = samples.filter(({ timed }) => timed).length > samples.length / 2;
-  if (samples.length < (isTimed ? FEWEST_FIXES.timed : FEWEST_FIXES.untimed)) return samples;
-  const slackM = SLACK.metres + SLACK.jitters * jitterM;
-  const kept = new Uint8Array(samples.length);
-  for (const { first, end } of cheapestChain(samples, splitAtLeaps(samples, slackM), slackM, isTimed)) {
-    kept.fill(1, first, end);
+/** The step of `track` that the walk takes up again at `samples[next]`, going the same way. It is −1 if there is none. */
+function repeatedStep(track: readonly Sample[], samples: readonly Sample[], next: number, noise: Noise): number {
+  const fix = samples[next];
+  let backM = MOST_WINDING * distance(track[track.length - 1], fix);
+  let [nearest, leastM] = [-1, Infinity];
+  for (let step = track.length - 2; step >= 0 && backM > 0 && !track[step + 1].placed; step--) {
+    backM -= distance(track[step], track[step + 1]);
+    const offM = offsetFrom(track[step], track[step + 1], fix);
+    if (offM < Math.min(leastM, noiseWidthM(track[step], fix, noise) + slackOf(noise)))
+      [nearest, leastM] = [step, offM];
   }
-  return samples.filter(({ placed }, i) => placed || kept[i]);
+  if (nearest < 0 || nearest === track.length - 2) return -1;
+  const turn = angleBetween(...headingAt(track, nearest, 1), ...headingAt(samples, next, 1));
+  return next < samples.length - 1 && Math.abs(turn) < Math.PI / 2 ? nearest : -1;
+}
+
+/** Where a walk goes on behind the spot at which it was paused or lost its signal, only the later pass is kept. */
+export function dropRepeats(samples: readonly Sample[], noise: Noise): Sample[] {
+  const track: Sample[] = [];
+  samples.forEach((fix, i) => {
+    const isLeap = i > 0 && !fix.placed && distance(samples[i - 1], fix) > fix.pace.longestStepM + slackOf(noise);
+    const step = isLeap ? repeatedStep(track, samples, i, noise) : -1;
+    if (step >= 0) track.length = step + 1;
+    track.push(fix);
+  });
+  return track;
 }

@@ -1,4 +1,4 @@
-import type { Xy } from '../geometry/plane';
+import { signedArea, type Xy } from '../geometry/plane';
 import { driftRenewed, type Noise } from './noise';
 import type { Sample } from './types';
 
@@ -31,13 +31,18 @@ export function marginOf(samples: readonly Sample[], gradients: readonly Xy[], {
   return MARGIN_SIGMAS * Math.sqrt(variance);
 }
 
-/** The margin of the mean area of `laps` laps. A fix gradients on the area by half the chord between its neighbours. */
-export function areaMarginM2(samples: readonly Sample[], laps: number, noise: Noise): number {
-  const count = samples.length;
-  const gradients = samples.map((_, i) => {
-    const before = samples[(i + count - 1) % count];
-    const after = samples[(i + 1) % count];
-    return { x: (after.y - before.y) / 2, y: (before.x - after.x) / 2 };
+/** By the shoelace formula, the area's gradient at a vertex is half the chord between its neighbours, turned square. */
+function areaGradients(ring: readonly Xy[]): Xy[] {
+  const count = ring.length;
+  const half = signedArea(ring) < 0 ? -0.5 : 0.5;
+  return ring.map((_, i) => {
+    const before = ring[(i + count - 1) % count];
+    const after = ring[(i + 1) % count];
+    return { x: (after.y - before.y) * half, y: (before.x - after.x) * half };
   });
-  return marginOf(samples, gradients, noise) / laps;
+}
+
+/** The margin that the receiver's error gives the mean area of some laps. */
+export function areaMarginM2(laps: readonly (readonly Sample[])[], noise: Noise): number {
+  return marginOf(laps.flat(), laps.flatMap(areaGradients), noise) / laps.length;
 }

@@ -8,8 +8,8 @@ const DRIFT_SECONDS = 120;
 const FEWEST_FIXES = { close: 8, apart: 16 };
 /** This many fixes, spread evenly, tell the noise to a few percent. */
 const MOST_READINGS = 2000;
-/** A bend of more standard deviations than this is a corner, and no sign of noise. */
-const CORNER_SIGMAS = 3;
+/** The three-sigma rule: noise explains no difference beyond this many of its standard deviations. */
+export const PLAUSIBLE_SIGMAS = 3;
 /** Jitter alone makes steps of up to this, so shorter ones are never taken for the sides of a corner. */
 const JITTER_STEP_M = 5;
 /** Corners raise the upper bends, so jitter is read from a low one. The factor makes it a standard deviation. */
@@ -37,6 +37,12 @@ export function driftRenewed(seconds: number): number {
 
 export function driftAt({ sigmaM }: Pick<Sample, 'sigmaM'>, jitterM: number): number {
   return Math.max(jitterM, Math.min(sigmaM, MOST_DRIFT_PER_JITTER * jitterM));
+}
+
+/** The farthest apart that noise plausibly puts two fixes of one spot. */
+export function noiseWidthM(a: Sample, b: Sample, { jitterM }: Noise): number {
+  const driftVariance = driftAt(b, jitterM) ** 2 * driftRenewed(a.seconds - b.seconds);
+  return PLAUSIBLE_SIGMAS * Math.sqrt(2 * (driftVariance + jitterM ** 2));
 }
 
 /** How far fix `i` lies to the left of the line between its neighbours. */
@@ -67,7 +73,7 @@ export function measureNoise(samples: readonly Sample[]): Noise {
     const offM = offsetM(fixes, i);
     const bendM = Math.min(Math.abs(offM), Math.abs(offM - (i > 2 ? offsetM(fixes, i - 1) : 0)));
     const isCorner =
-      bendM > CORNER_SIGMAS * fix.sigmaM &&
+      bendM > PLAUSIBLE_SIGMAS * fix.sigmaM &&
       Math.min(distance(fixes[i - 1], fix), distance(fix, fixes[i + 1])) > JITTER_STEP_M;
     bendsM.push(isCorner ? 0 : bendM);
     sigmasM.push(fix.sigmaM);

@@ -1,9 +1,7 @@
-import { driftAt, driftRenewed, isNoiseless, type Noise } from './noise';
-import { areaOf, distance, nearestOn } from './xy';
+import { isNoiseless, noiseWidthM, type Noise } from './noise';
+import { areaOf, distance, offsetFrom } from './xy';
 import type { Sample } from './types';
 
-/** The way out and the way back are the same ground if they lie within this many standard deviations of the noise. */
-const SAME_GROUND = 3;
 /** Noise fills less than this share of that width along a whole spur. A real notch or arm fills more. */
 const MOST_FILLED = 0.45;
 /** A spur is longer than this many times its width, which no ordinary corner is. */
@@ -24,15 +22,9 @@ interface Foot {
   roomM2: number;
 }
 
-/** How far apart noise may put two passes over one spot. */
-function noiseWidthM(a: Sample, b: Sample, { jitterM }: Noise): number {
-  const driftVariance = driftAt(b, jitterM) ** 2 * driftRenewed(a.seconds - b.seconds);
-  return SAME_GROUND * Math.sqrt(2 * (driftVariance + jitterM ** 2));
-}
-
 /** Follows the way back from a tip for as long as it keeps to the way out. Null if it does so all round the ring. */
 function retrace(around: Around, count: number, noise: Noise): Foot | null {
-  const offM = (out: number, point: Sample): number => distance(point, nearestOn(around(out), around(out + 1), point));
+  const offM = (out: number, point: Sample): number => offsetFrom(around(out), around(out + 1), point);
   const foot = { out: -1, back: 0, roomM2: 0 };
   while (foot.back - foot.out < count - 3) {
     const next = around(foot.back + 1);

@@ -1,9 +1,9 @@
 import type { Xy } from '../geometry/plane';
 import { ringMeetings } from '../geometry/crossings';
 import { landOutside } from './overlap';
-import { between, distance, nearestOn } from './xy';
+import { between, distance, offsetFrom } from './xy';
 import type { LocalPlane } from './samples';
-import type { Vertex } from './types';
+import type { Steps, Vertex } from './types';
 
 /** Sides that crossed are set this far apart, and anything thinner is no land. */
 const HAIR_M = 0.01;
@@ -15,8 +15,7 @@ const MOST_REPAIRS = 400;
 /** Drops repeated vertices, and the tips of spikes that have no width. */
 function withoutHairs(ring: readonly Vertex[]): Vertex[] {
   const isHair = (a: Xy, tip: Vertex, b: Xy): boolean =>
-    distance(a, tip) < HAIR_M / 2 ||
-    Math.min(distance(a, nearestOn(tip, b, a)), distance(b, nearestOn(a, tip, b))) < HAIR_M / 2;
+    distance(a, tip) < HAIR_M / 2 || Math.min(offsetFrom(tip, b, a), offsetFrom(a, tip, b)) < HAIR_M / 2;
   let kept = [...ring];
   for (let count = Infinity; kept.length < count && kept.length >= 3;) {
     count = kept.length;
@@ -61,7 +60,7 @@ function uncross(ring: readonly Vertex[], first: number, second: number, at: Xy)
 }
 
 /** Makes a ring simple and keeps every lobe of land. What it returns still crosses itself if it is a scribble. */
-export function* untangle(outline: readonly Vertex[], plane: LocalPlane): Generator<void, Vertex[]> {
+export function* untangle(outline: readonly Vertex[], plane: LocalPlane): Steps<Vertex[]> {
   let ring = withoutHairs(outline);
   for (let repair = 0; repair < MOST_REPAIRS && ring.length > 3; repair++, yield) {
     const meeting = ringMeetings([ring.map(plane.toLatLon)]).next().value;

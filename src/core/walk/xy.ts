@@ -1,4 +1,4 @@
-import { footOn, signedArea, type Xy } from '../geometry/plane';
+import { footOn, signedArea, squaredGap, type Xy } from '../geometry/plane';
 
 export function distance(a: Xy, b: Xy): number {
   const east = b.x - a.x;
@@ -11,20 +11,21 @@ export function stepLengthsM(path: readonly Xy[]): number[] {
   return path.slice(1).map((point, i) => distance(path[i], point));
 }
 
+export function pathLengthM(path: readonly Xy[]): number {
+  return stepLengthsM(path).reduce((sum, stepM) => sum + stepM, 0);
+}
+
 export function between(a: Xy, b: Xy, share: number): Xy {
   return { x: a.x + (b.x - a.x) * share, y: a.y + (b.y - a.y) * share };
 }
 
-/** How far from `a` (0) to `b` (1) the nearest point to `point` lies. */
-export function nearestShare(a: Xy, b: Xy, point: Xy): number {
-  const east = b.x - a.x;
-  const north = b.y - a.y;
-  const share = ((point.x - a.x) * east + (point.y - a.y) * north) / (east * east + north * north);
-  return share > 0 ? (share < 1 ? share : 1) : 0;
-}
-
 export function nearestOn(a: Xy, b: Xy, point: Xy): Xy {
   return footOn(point.x, point.y, a, b);
+}
+
+/** From `point` to the nearest point of the segment a–b. */
+export function offsetFrom(a: Xy, b: Xy, point: Xy): number {
+  return Math.sqrt(squaredGap(point.x, point.y, a, b));
 }
 
 /** The angle from the direction a→b to the direction c→d, in radians, positive to the left. */
@@ -56,5 +57,12 @@ export function quantile(values: readonly number[], share: number): number {
   return Float64Array.from(values).sort()[Math.floor(share * values.length)] ?? 0;
 }
 
-/** @deprecated Use `distance`. */
-export const gap = distance;
+/** A heading is taken over at least this distance, so that one fix's jitter does not turn it. */
+const HEADING_M = 8;
+
+/** The direction of a path over `metres` from point `index`, looking ahead (1) or behind (−1). */
+export function headingAt(path: readonly Xy[], index: number, way: 1 | -1, metres = 0): [from: Xy, to: Xy] {
+  let i = index;
+  while (path[i + way] && distance(path[index], path[i]) < Math.max(HEADING_M, metres)) i += way;
+  return way > 0 ? [path[index], path[i]] : [path[i], path[index]];
+}

@@ -20,6 +20,10 @@ export interface Conditions {
   /** Each is thrown `jumpM` for some seconds, from a share of the way through the walk. */
   jumps?: [share: number, seconds: number][];
   jumpM?: number;
+  /** Each jump fades back over its seconds, as a phone's own filter makes it. */
+  slides?: boolean;
+  /** No fix comes from within this many metres of a spot. */
+  lost?: [east: number, north: number, radiusM: number];
   /** Reported in place of the true accuracy. */
   accuracyM?: number;
   origin?: LatLon;
@@ -70,7 +74,7 @@ function placeEachSecond(points: Metres[], speed: number, standS: number): Metre
 /** Every fix that a phone would give along a route. */
 export function simulate(points: Metres[], conditions: Conditions = {}): SimulatedFix[] {
   const { seed = 1, speed = 1.2, everyS = 1, standS = 0, driftM = 2.5, jitterM = 0.4, jumps = [] } = conditions;
-  const { accuracyM = 1.51 * Math.hypot(driftM, jitterM), jumpM = 40, origin } = conditions;
+  const { accuracyM = 1.51 * Math.hypot(driftM, jitterM), jumpM = 40, slides, lost, origin } = conditions;
   const normal = normals(seed);
   const drifts = [
     { sigmaM: 0.95 * driftM, kept: Math.exp(-1 / 180) },
@@ -87,10 +91,12 @@ export function simulate(points: Metres[], conditions: Conditions = {}): Simulat
     jumps.forEach(([share, seconds], i) => {
       const first = Math.floor(share * (places.length - seconds));
       if (second < first || second >= first + seconds) return;
-      seen[0] += jumpM * Math.sin(seed + 2 * i);
-      seen[1] += jumpM * Math.cos(seed + 2 * i);
+      const offM = slides ? jumpM * (1 - (second - first) / seconds) : jumpM;
+      seen[0] += offM * Math.sin(seed + 2 * i);
+      seen[1] += offM * Math.cos(seed + 2 * i);
     });
     return { ...place(seen as Metres, origin), time: 1.8e12 + 1000 * second, accuracyM };
   });
-  return fixes.filter((_, second) => second % everyS === 0);
+  const isLost = (second: number): boolean => !!lost && apart(places[second], [lost[0], lost[1]]) < lost[2];
+  return fixes.filter((_, second) => second % everyS === 0 && !isLost(second));
 }
