@@ -35,7 +35,8 @@ export type Routes = {
   /** Without a field, all fields. */
   Export: { fieldId?: string };
   MyLocation: undefined;
-  Navigate: { target?: LatLon & { name: string } };
+  /** To `target`, or else to the field's own. With a field that has a rim, the distance to that is shown too. */
+  Navigate: { target?: LatLon & { name: string }; fieldId?: string };
   Converter: undefined;
   GeotagCamera: undefined;
   Unfiled: undefined;

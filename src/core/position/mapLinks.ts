@@ -4,7 +4,7 @@ import { tokenize } from './tokens';
 
 /** A `geo:` or web address, with or without its scheme. It runs on over a space in or between its angles. */
 export const LINKS =
-  /(?:\bgeo:(?=[-+\d])|https?:\/\/|\b(?:[a-z]+\.){1,3}[a-z]{2,6}\/)(?:, (?=[-+\d])|[=:][-\d.]+\s(?=\d)|[\d.]\s[\d.]+$|\S)+/gi;
+  /(?:\bgeo:(?=[-+\d])|https?:\/\/|\b(?:[a-z]+\.){1,3}[a-z]{2,6}\/)(?:, (?=[-+\d])|(?<=[=:])[-\d.]+\s(?=\d)|[\d.]\s[\d.]+$|\S)+/gi;
 
 const SHORT_HOST = /^((maps\.app\.)?goo\.gl|g\.co|g\.page|share\.google|maps\.apple|bit\.ly|tinyurl\.com)$/;
 /** Other sites may put the longitude first. */

@@ -29,7 +29,7 @@ export function unitKey(name: string): string {
     .toLowerCase()
     .replace('²', '2')
     .replace('square', 'sq')
-    .replace(/[\s._\u093c]/g, '');
+    .replace(/[\s._]|\u093c/g, '');
 }
 
 export function spellingsOf(unit: SpeltUnit): string[] {
