@@ -240,6 +240,7 @@ const en = {
   'walk.accept': 'Accept',
   'walk.tidying': 'Tidying…',
   'walk.untidy': 'Undo and walk on',
+  'walk.unsaved': 'Finished, but not saved yet.',
   'walk.farTitle': 'You are {{distance}} from your last point',
   'walk.farMessage':
     'A straight line from there to here would be measured too. If it should not be, cancel and resume at your last point.',
@@ -248,6 +249,10 @@ const en = {
   'walk.dropMessage':
     'You also walked round this land, but it lies outside the closed boundary. To keep it, cancel and walk on to where you started.',
   'walk.drop': 'Leave it out',
+  'walk.gapTitle': '{{distance}} of the boundary was not recorded',
+  'walk.gapMessage':
+    'The dashed part is measured as a straight line. If the boundary bends there, cancel and walk on round it.',
+  'walk.gapStraight': 'Use the straight line',
 
   'split.hint': 'Tap outside the field on one side, then outside it on the other.',
   'split.cutEndsInside': 'The line must start and end outside the field.',

@@ -228,6 +228,7 @@ const es: Dictionary = {
   'walk.accept': 'Aceptar',
   'walk.tidying': 'Ajustando…',
   'walk.untidy': 'Deshacer y seguir caminando',
+  'walk.unsaved': 'Terminado, pero aún sin guardar.',
   'walk.farTitle': 'Está a {{distance}} de su último punto',
   'walk.farMessage':
     'También se mediría una línea recta de allí hasta aquí. Si no debe medirse, cancele y siga desde su último punto.',
@@ -236,6 +237,10 @@ const es: Dictionary = {
   'walk.dropMessage':
     'También rodeó este terreno, pero queda fuera del lindero cerrado. Para conservarlo, cancele y camine hasta donde empezó.',
   'walk.drop': 'Dejarlo fuera',
+  'walk.gapTitle': 'No se registraron {{distance}} del lindero',
+  'walk.gapMessage':
+    'El tramo punteado se mide en línea recta. Si el lindero dobla allí, cancele y siga recorriéndolo.',
+  'walk.gapStraight': 'Usar la línea recta',
   'split.hint': 'Toque fuera de la parcela de un lado, y luego fuera del otro lado.',
   'split.cutEndsInside': 'La línea debe empezar y terminar fuera de la parcela.',
   'split.cutMisses': 'La línea no cruza la parcela.',

@@ -228,6 +228,7 @@ const id: Dictionary = {
   'walk.accept': 'Terima',
   'walk.tidying': 'Merapikan…',
   'walk.untidy': 'Urungkan dan lanjut berjalan',
+  'walk.unsaved': 'Selesai, tetapi belum disimpan.',
   'walk.farTitle': 'Anda {{distance}} dari titik terakhir',
   'walk.farMessage':
     'Garis lurus dari sana ke sini akan ikut diukur. Jika tidak mau, batalkan dan lanjutkan dari titik terakhir.',
@@ -236,6 +237,10 @@ const id: Dictionary = {
   'walk.dropMessage':
     'Anda juga mengelilingi lahan ini, tetapi letaknya di luar batas yang tertutup. Agar ikut dihitung, batalkan dan berjalan sampai titik awal.',
   'walk.drop': 'Abaikan',
+  'walk.gapTitle': '{{distance}} dari batas tidak terekam',
+  'walk.gapMessage':
+    'Bagian putus-putus diukur sebagai garis lurus. Jika batasnya berbelok di sana, batalkan dan lanjutkan mengelilinginya.',
+  'walk.gapStraight': 'Pakai garis lurus',
   'split.hint': 'Ketuk di luar lahan pada satu sisi, lalu di luar sisi seberangnya.',
   'split.cutEndsInside': 'Garis harus mulai dan berakhir di luar lahan.',
   'split.cutMisses': 'Garis tidak memotong lahan.',

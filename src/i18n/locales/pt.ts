@@ -227,6 +227,7 @@ const pt: Dictionary = {
   'walk.accept': 'Aceitar',
   'walk.tidying': 'Ajustando…',
   'walk.untidy': 'Desfazer e continuar andando',
+  'walk.unsaved': 'Concluído, mas ainda não salvo.',
   'walk.farTitle': 'Você está a {{distance}} do seu último ponto',
   'walk.farMessage':
     'Uma linha reta de lá até aqui também seria medida. Se não for o caso, cancele e retome do seu último ponto.',
@@ -235,6 +236,10 @@ const pt: Dictionary = {
   'walk.dropMessage':
     'Você também contornou esta área, mas ela fica fora da divisa fechada. Para mantê-la, cancele e ande até onde começou.',
   'walk.drop': 'Deixar de fora',
+  'walk.gapTitle': '{{distance}} da divisa não foram registrados',
+  'walk.gapMessage':
+    'O trecho tracejado é medido em linha reta. Se a divisa faz curva ali, cancele e continue a volta.',
+  'walk.gapStraight': 'Usar a linha reta',
   'split.hint': 'Toque fora do terreno de um lado e depois fora dele do outro.',
   'split.cutEndsInside': 'A linha deve começar e terminar fora do terreno.',
   'split.cutMisses': 'A linha não cruza o terreno.',
