@@ -12,6 +12,7 @@ import {
   pressAction,
   tapMap,
 } from './support/map';
+import { disagreements, watchReadouts } from './support/readouts';
 
 const radiusOf = async (page) => Number(await byId(page, 'radius-input').inputValue());
 const expectAt = (page, id, spot) =>
@@ -172,13 +173,14 @@ test('the drawn rim lies one radius from the centre on the ground, at any latitu
 test('the map has room beside the figures, and on a small screen its buttons fold away and stay in reach', async ({
   page,
 }) => {
-  await openMeasure(page, 'circle', { areaUnit: 'guntha', distanceUnit: 'ft' });
+  await openMeasure(page, 'circle');
   await tapMap(page);
   expect((await byId(page, 'map').boundingBox())!.height).toBeGreaterThanOrEqual(350);
   expect(await byId(page, 'map').getByRole('button').count()).toBeLessThanOrEqual(6);
 
   for (const size of [
-    { width: 360, height: 640 },
+    // What a phone's status bar and buttons leave of 360×640.
+    { width: 360, height: 568 },
     { width: 320, height: 470 },
   ]) {
     await page.setViewportSize(size);
@@ -186,6 +188,9 @@ test('the map has room beside the figures, and on a small screen its buttons fol
       'readout-area',
       'working',
       'radius-input',
+      'type-diameter',
+      'circle-part',
+      'disclaimer',
       'undo',
       'set-centre',
       'centre-handle',
@@ -212,6 +217,34 @@ test('the circle that is dragged lies where the map then draws it', async ({ pag
   const drawnWidth = () => byId(page, 'circle-outline').evaluate((path: SVGPathElement) => path.getBBox().width);
   // The moving one is as much wider as its stroke is thick.
   await expect.poll(async () => Math.abs((await drawnWidth()) + 5 - moving.width)).toBeLessThan(1.5);
+});
+
+test('in every frame of a drag, all readouts are of one circle', async ({ page }) => {
+  await openMeasure(page, 'circle', { areaUnit: 'guntha' });
+  const colour = () => byId(page, 'readout-area-m2').evaluate((text) => getComputedStyle(text).color);
+  await tapMap(page);
+  const guessed = await colour();
+  // The box keeps its typed text and, on a phone, its focus.
+  await byId(page, 'radius-input').fill('130');
+  await expect.poll(colour).not.toBe(guessed);
+  const pointer = await mouseOf(page);
+
+  async function expectAgreement(handle) {
+    await byId(page, handle).hover();
+    const from = await middleOf(byId(page, handle));
+    const stop = await watchReadouts(page);
+    await pointer.down(from);
+    for (let step = 1; step <= 20; step++) await pointer.move(offset(from, -1.5 * step, -step));
+    await pointer.up();
+    const frames = await stop();
+    expect(new Set(frames.map(({ working }) => working)).size).toBeGreaterThan(3);
+    expect(disagreements(frames)).toEqual([]);
+  }
+  await expectAgreement('radius-handle');
+  await byId(page, 'circle-part').click();
+  await byId(page, 'inner-radius-input').fill('60');
+  await byId(page, 'sweep-270').click();
+  for (const handle of ['inner-radius-handle', 'arc-end-handle', 'radius-handle']) await expectAgreement(handle);
 });
 
 test('a circle that is cleared in mid-drag leaves nothing of that drag in the figures', async ({ page }) => {

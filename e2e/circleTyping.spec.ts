@@ -153,6 +153,10 @@ test('a number that is still being typed keeps its digits when its unit is chose
   const input = byId(page, 'radius-input');
   const first = await input.inputValue();
   await input.fill('314');
+  // Opening the list and closing it does not end the typing.
+  await byId(page, 'distanceUnit').click();
+  await byId(page, 'sheet-close').click();
+  await sheetClosed(page);
   await choose(page, 'distanceUnit', 'ft');
   await expect(input).toHaveValue('314');
   await expect(byId(page, 'readout-area-m2')).toHaveText('28,776.57 m²');

@@ -4,8 +4,8 @@ import { radiusInPixels, rimPixel } from './circleOnScreen';
 import { HANDLE_SIZE, isClear, nearestClear, rectAround, type Rect } from './rects';
 import { isInView, pixelGap, toPixel, type Pixel, type Viewport } from './viewport';
 
-/** Where a circle's handles are. A whole circle has no ends, and what is out of sight has no handle. */
-export type HandleSpots = Partial<Record<'centre' | 'radius' | 'start' | 'end', Pixel>>;
+/** Where a circle's handles are. Only a ring has an inner one, only a part has ends, and what is out of sight has no handle. */
+export type HandleSpots = Partial<Record<'centre' | 'radius' | 'inner' | 'start' | 'end', Pixel>>;
 
 /** Keeps a handle clear of the centre's, however small the circle is. */
 const LEAST_REACH = 56;
@@ -18,8 +18,7 @@ export function pixelAlong(from: Pixel, bearing: number, pixels: number): Pixel 
 }
 
 /** On the rim, or beyond it when the circle is tiny. */
-export function rimHandlePixel(view: Viewport, circle: Circle, bearing: number): Pixel {
-  'worklet';
+function rimHandlePixel(view: Viewport, circle: Circle, bearing: number): Pixel {
   const centre = toPixel(view, circle.centre);
   const rim = rimPixel(view, circle, bearing);
   return pixelGap(centre, rim) >= LEAST_REACH ? rim : pixelAlong(centre, bearing, LEAST_REACH);
@@ -45,26 +44,32 @@ function spotsAlongSide(view: Viewport, circle: Circle, bearing: number): Pixel[
   return spots;
 }
 
+/** The bearing at which the handle of each rim would best rest. */
+export type RimBearings = Record<'radius' | 'inner', number>;
+
 /** Rests each handle wholly on the map, off what covers it and off the other handles, as near as can be to what it moves. */
-export function restHandles(view: Viewport, covered: readonly Rect[], circle: Circle, bearing: number): HandleSpots {
-  const centre = toPixel(view, circle.centre);
+export function restHandles(view: Viewport, covered: readonly Rect[], circle: Circle, best: RimBearings): HandleSpots {
   const taken = [...covered];
 
-  function rest(wishes: Pixel[], needed = false): Pixel | undefined {
-    const inSight = wishes.find((wish) => isInView(view, wish)) ?? (needed ? wishes[0] : undefined);
-    const spot = wishes.find((wish) => isClear(view, taken, wish)) ?? (inSight && nearestClear(view, taken, inSight));
+  function rest(candidates: Pixel[], needed = false): Pixel | undefined {
+    const inSight = candidates.find((spot) => isInView(view, spot)) ?? (needed ? candidates[0] : undefined);
+    const clear = candidates.find((spot) => isClear(view, taken, spot));
+    const spot = clear ?? (inSight && nearestClear(view, taken, inSight));
     if (spot) taken.push(rectAround(spot, HANDLE));
     return spot;
   }
+  const spotsAlongRim = (radiusM: number, preferred: number): Pixel[] =>
+    bearingsOfArc(circle, preferred).map((bearing) => rimHandlePixel(view, { ...circle, radiusM }, bearing));
 
-  const spots: HandleSpots = { centre: rest([centre]) };
-  const onArc = bearingsOfArc(circle, bearing).map((wish) => rimHandlePixel(view, circle, wish));
-  spots.radius = rest(onArc, spots.centre !== undefined);
+  const spots: HandleSpots = { centre: rest([toPixel(view, circle.centre)]) };
+  const isCentreInSight = spots.centre !== undefined;
+  spots.radius = rest(spotsAlongRim(circle.radiusM, best.radius), isCentreInSight);
   if (circle.sector) {
     const { startDeg, sweepDeg } = circle.sector;
     spots.start = rest(spotsAlongSide(view, circle, startDeg));
     spots.end = rest(spotsAlongSide(view, circle, startDeg + sweepDeg));
   }
+  if (circle.innerRadiusM) spots.inner = rest(spotsAlongRim(circle.innerRadiusM, best.inner), isCentreInSight);
   return spots;
 }
 

@@ -1,8 +1,9 @@
-import { rimHandlePixel, type HandleSpots } from '@/core/projection/circleHandles';
-import { keptInView, toGround, toPixel, type Pixel, type Viewport } from '@/core/projection/viewport';
+import type { HandleSpots } from '@/core/projection/circleHandles';
+import { keptInView, toGround, toPixel, type Pixel } from '@/core/projection/viewport';
 import type { Circle } from '@/core/shapes/types';
-import { bearingOfEnd, withEndDragged } from './arc';
-import { withRimDragged } from './radius';
+import { withEndDragged } from './arc';
+import { withRimDragged, type Drag } from './radius';
+import { snappedCentre } from './snap';
 
 export type Handle = keyof HandleSpots;
 
@@ -19,16 +20,19 @@ function shifted(spot: Pixel | undefined, x: number, y: number): Pixel | undefin
   return spot && { x: spot.x + x, y: spot.y + y };
 }
 
-function withCentreDragged({ circle, spots }: CircleFrame, view: Viewport, from: Pixel, to: Pixel): CircleFrame {
+function withCentreDragged({ circle, spots }: CircleFrame, { view, from, to, snaps }: Drag): CircleFrame {
   'worklet';
   const before = toPixel(view, circle.centre);
-  const after = keptInView(view, { x: before.x + to.x - from.x, y: before.y + to.y - from.y });
+  const reached = keptInView(view, { x: before.x + to.x - from.x, y: before.y + to.y - from.y });
+  const centre = snappedCentre(view, toGround(view, reached), snaps.centres);
+  const after = toPixel(view, centre);
   const [x, y] = [after.x - before.x, after.y - before.y];
   return {
-    circle: { ...circle, centre: toGround(view, after) },
+    circle: { ...circle, centre },
     spots: {
       centre: shifted(spots.centre, x, y),
       radius: shifted(spots.radius, x, y),
+      inner: shifted(spots.inner, x, y),
       start: shifted(spots.start, x, y),
       end: shifted(spots.end, x, y),
     },
@@ -36,21 +40,16 @@ function withCentreDragged({ circle, spots }: CircleFrame, view: Viewport, from:
   };
 }
 
-/** The frame once a handle has gone from `from` to `to`. A handle may rest off its mark, so only its move counts. */
-export function dragFrame(
-  resting: CircleFrame,
-  held: Handle,
-  { view, from, to, unitM }: { view: Viewport; from: Pixel; to: Pixel; unitM: number },
-): CircleFrame {
+/**
+ * The frame once a handle is dragged. A handle may rest off its mark, so only its move counts. The centre takes the
+ * other handles along, and any other hides them, since they would no longer lie on the circle.
+ */
+export function dragFrame(resting: CircleFrame, held: Handle, drag: Drag): CircleFrame {
   'worklet';
-  if (held === 'centre') return withCentreDragged(resting, view, from, to);
-  const spots = { ...resting.spots, [held]: to };
-  if (held === 'radius') {
-    const circle = withRimDragged(resting.circle, view, from, to, unitM);
-    if (spots.start) spots.start = rimHandlePixel(view, circle, bearingOfEnd(circle, 'start'));
-    if (spots.end) spots.end = rimHandlePixel(view, circle, bearingOfEnd(circle, 'end'));
-    return { circle, spots, held };
-  }
-  const circle = withEndDragged(resting.circle, held, view, from, to);
-  return { circle, spots: { ...spots, radius: undefined }, held };
+  if (held === 'centre') return withCentreDragged(resting, drag);
+  const circle =
+    held === 'start' || held === 'end'
+      ? withEndDragged(resting.circle, held, drag.view, drag.from, drag.to)
+      : withRimDragged(resting.circle, held === 'radius' ? 'radiusM' : 'innerRadiusM', drag);
+  return { circle, spots: { centre: resting.spots.centre, [held]: drag.to }, held };
 }

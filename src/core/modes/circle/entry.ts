@@ -1,19 +1,26 @@
 import { failure, type Result } from '@/core/result';
 import { checkShape } from '@/core/shapes';
-import { FULL_TURN, measureCircle, sweepOf } from '@/core/shapes/circle';
+import { FULL_TURN, measureCircle, sweepOf, withInnerRadius } from '@/core/shapes/circle';
 import type { Circle, ShapeFault } from '@/core/shapes/types';
 import { parseNumber, parsePositive, type DecimalMark, type NumberFault } from '@/core/units/parseNumber';
 import { splitUnit, type TypedUnits } from './typedUnits';
 
 /** What can be typed of a circle. A part circle's `circumference` is its whole perimeter. */
-export type Quantity = 'radius' | 'diameter' | 'circumference' | 'area' | 'sweep' | 'start';
-export type EntryFault = NumberFault | ShapeFault | 'unknownUnit' | 'badBearing';
+export type Quantity = 'radius' | 'innerRadius' | 'diameter' | 'circumference' | 'area' | 'sweep' | 'start';
+export type EntryFault = NumberFault | ShapeFault | 'unknownUnit' | 'badBearing' | 'withinInnerRadius';
+
+export const isAngle = (quantity: Quantity): boolean => quantity === 'sweep' || quantity === 'start';
+
+/** Whether typing it chooses the radius. */
+export const isSize = (quantity: Quantity): boolean => !isAngle(quantity) && quantity !== 'innerRadius';
 
 /** In metres, square metres or degrees. */
 export function quantityOf(circle: Circle, quantity: Quantity): number {
   switch (quantity) {
     case 'radius':
       return circle.radiusM;
+    case 'innerRadius':
+      return circle.innerRadiusM ?? 0;
     case 'diameter':
       return 2 * circle.radiusM;
     case 'circumference':
@@ -27,7 +34,15 @@ export function quantityOf(circle: Circle, quantity: Quantity): number {
   }
 }
 
-/** The circle with one quantity changed. A size changes the radius, unrounded, and keeps the sweep. */
+/** Each size is linear in the radius, and the area in its square. A ring's inner rim adds only a constant term. */
+function radiusFor(circle: Circle, size: Quantity, value: number): number {
+  const constant = quantityOf({ ...circle, radiusM: 0 }, size);
+  const slope = quantityOf({ ...withInnerRadius(circle, 0), radiusM: 1 }, size);
+  const solved = (value - constant) / slope;
+  return size === 'area' ? Math.sqrt(solved) : solved;
+}
+
+/** The circle with one quantity changed. A size changes the radius, unrounded, and keeps the sweep and the inner radius. */
 function withQuantity(circle: Circle, quantity: Quantity, value: number): Result<Circle, EntryFault> {
   const sector = circle.sector ?? { startDeg: 0, sweepDeg: FULL_TURN };
   if (quantity === 'sweep') return checkShape({ ...circle, sector: { ...sector, sweepDeg: value } });
@@ -35,8 +50,10 @@ function withQuantity(circle: Circle, quantity: Quantity, value: number): Result
     if (value < 0 || value > FULL_TURN) return failure('badBearing');
     return checkShape({ ...circle, sector: { ...sector, startDeg: value } });
   }
-  const times = value / quantityOf({ ...circle, radiusM: 1 }, quantity);
-  return checkShape({ ...circle, radiusM: quantity === 'area' ? Math.sqrt(times) : times });
+  if (quantity === 'innerRadius') return checkShape(withInnerRadius(circle, value));
+  const radiusM = radiusFor(circle, quantity, value);
+  if (circle.innerRadiusM && radiusM <= circle.innerRadiusM) return failure('withinInnerRadius');
+  return checkShape({ ...circle, radiusM });
 }
 
 export interface EntryBox {
@@ -47,9 +64,11 @@ export interface EntryBox {
 
 /** The circle after `typed` is entered in a box. A unit that follows the number outranks the box's own. */
 export function readEntry(circle: Circle, typed: string, box: EntryBox): Result<Circle, EntryFault> {
-  const split = splitUnit(typed, box.units);
+  const isInner = box.quantity === 'innerRadius';
+  // An inner radius is optional: none, like 0, fills the ring in.
+  const split = splitUnit(isInner && typed.trim() === '' ? '0' : typed, box.units);
   if (!split) return failure('unknownUnit');
-  const parsed = (box.quantity === 'start' ? parseNumber : parsePositive)(split.number, box.decimalMark);
+  const parsed = (isInner || box.quantity === 'start' ? parseNumber : parsePositive)(split.number, box.decimalMark);
   return parsed.ok ? withQuantity(circle, box.quantity, parsed.value * split.unitSize) : parsed;
 }
 

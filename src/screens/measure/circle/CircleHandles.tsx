@@ -7,11 +7,13 @@ import { Grip, type GripLook } from '@/components/map/Grip';
 import { useCoveredRects } from '@/components/map/MapMessage';
 import { stepped } from '@/components/map/PointHandle';
 import { bearingDeg } from '@/core/geometry/sphere';
-import { bearingOfEnd, withEndAt, type ArcEnd } from '@/core/modes/circle/arc';
+import { angleOfEnd, withEndAngle, type ArcEnd } from '@/core/modes/circle/arc';
 import { dragFrame, type CircleFrame, type Handle } from '@/core/modes/circle/drag';
+import { nudgedRadiusM } from '@/core/modes/circle/radius';
+import { NO_SNAPS, type Snaps } from '@/core/modes/circle/snap';
 import { formatDecimal } from '@/core/position/coordinates';
-import { handleRects, restHandles } from '@/core/projection/circleHandles';
-import { toGround, type Pixel, type Viewport } from '@/core/projection/viewport';
+import { handleRects, restHandles, type RimBearings } from '@/core/projection/circleHandles';
+import { isInView, toGround, toPixel, type Pixel, type Viewport } from '@/core/projection/viewport';
 import type { Circle } from '@/core/shapes/types';
 import { DISTANCE_UNIT_M } from '@/core/units/units';
 import { useFigures } from '@/hooks/ui/useFigures';
@@ -19,7 +21,7 @@ import { announceCircle, changeCircle, nudgeRadius, type CircleScene } from './a
 import { CircleLines } from './CircleLines';
 import { cancelDrag, dragCircle, dropCircle } from './liveCircle';
 
-const EAST = 90;
+const EAST_AND_WEST: RimBearings = { radius: 90, inner: 270 };
 const OFF_THE_MAP: Pixel = { x: -100, y: -100 };
 
 type GripProps = Omit<Parameters<typeof Grip>[0], 'position'>;
@@ -42,21 +44,27 @@ export function CircleHandles({
   draft,
   circle,
   view,
-}: CircleScene & { circle: Circle; view: Viewport }): ReactNode {
+  snaps = NO_SNAPS,
+}: CircleScene & { circle: Circle; view: Viewport; snaps?: Snaps }): ReactNode {
   const { t } = useTranslation();
   const figures = useFigures();
   const unitM = DISTANCE_UNIT_M[figures.distanceUnit];
   const { slot } = draft;
   const covered = useCoveredRects(map);
-  // Where the radius handle was let go. Each release makes a new object, which ends the dragged frame.
-  const [released, setReleased] = useState({ bearing: EAST });
+  // Where each rim's handle was let go. Each release makes a new object, which ends the dragged frame.
+  const [released, setReleased] = useState(EAST_AND_WEST);
   const resting = useMemo(
-    (): CircleFrame => ({ circle, spots: restHandles(view, covered, circle, released.bearing), held: null }),
+    (): CircleFrame => ({ circle, spots: restHandles(view, covered, circle, released), held: null }),
     [view, covered, circle, released],
   );
   useWorkRects(
     map,
     useMemo(() => handleRects(view, resting.spots), [view, resting]),
+  );
+  // Each frame of a drag looks through the centres, and one that is off the map cannot be meant.
+  const snapsInView = useMemo(
+    () => ({ ...snaps, centres: snaps.centres.filter((at) => isInView(view, toPixel(view, at))) }),
+    [snaps, view],
   );
   const dragged = useSharedValue<CircleFrame | null>(null);
   useEffect(() => dragged.set(null), [dragged, circle, released]);
@@ -64,20 +72,21 @@ export function CircleHandles({
 
   function release(moved: boolean): void {
     if (!moved) return;
-    const last = dragged.get();
-    const finger = last?.held === 'radius' && last.spots.radius;
+    const { held, spots } = dragged.get() ?? resting;
+    const finger = (held === 'radius' || held === 'inner') && spots[held];
     dropCircle(draft);
-    setReleased({ bearing: finger ? bearingDeg(circle.centre, toGround(view, finger)) : released.bearing });
+    setReleased({ ...released, ...(finger && { [held]: bearingDeg(circle.centre, toGround(view, finger)) }) });
     announceCircle(draft);
   }
 
   const arcEnd = (end: ArcEnd): GripLook & Pick<GripProps, 'onStep'> => ({
-    icon: 'sync-alt',
-    label: t(end === 'start' ? 'circle.arcStart' : 'circle.arcEnd'),
-    value: figures.angle(bearingOfEnd(circle, end)),
+    icon: end === 'start' ? 'sync-alt' : 'chart-pie',
+    label: t(end === 'start' ? 'circle.turn' : 'figure.sweep'),
+    value: figures.angle(angleOfEnd(circle, end)),
     testID: `arc-${end}-handle`,
-    onStep: (direction) => changeCircle(draft, withEndAt(circle, end, bearingOfEnd(circle, end) + signOf(direction))),
+    onStep: (direction) => changeCircle(draft, withEndAngle(circle, end, angleOfEnd(circle, end) + signOf(direction))),
   });
+  const { innerRadiusM = 0 } = circle;
   const grips = {
     centre: {
       icon: 'arrows-alt',
@@ -92,6 +101,14 @@ export function CircleHandles({
       value: figures.exactDistance(circle.radiusM),
       testID: 'radius-handle',
       onStep: (direction: Pixel) => nudgeRadius(draft, signOf(direction)),
+    },
+    inner: {
+      icon: 'dot-circle',
+      label: t('figure.innerRadius'),
+      value: figures.exactDistance(innerRadiusM),
+      testID: 'inner-radius-handle',
+      onStep: (direction: Pixel) =>
+        changeCircle(draft, { ...circle, innerRadiusM: nudgedRadiusM(innerRadiusM, signOf(direction), unitM) }),
     },
     start: arcEnd('start'),
     end: arcEnd('end'),
@@ -111,7 +128,7 @@ export function CircleHandles({
             handle={handle}
             onMove={(to, from) => {
               'worklet';
-              const next = dragFrame(resting, handle, { view, from, to, unitM });
+              const next = dragFrame(resting, handle, { view, from, to, unitM, snaps: snapsInView });
               dragged.set(next);
               scheduleOnRN(dragCircle, slot, handle, next.circle);
             }}

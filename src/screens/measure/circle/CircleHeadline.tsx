@@ -2,21 +2,24 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { AreaFigure, SquareMetres, type LiveArea } from '@/components/shape/Readout';
-import { measureCircle } from '@/core/shapes/circle';
-import type { Circle } from '@/core/shapes/types';
+import { measureShape } from '@/core/shapes';
+import type { Shape } from '@/core/shapes/types';
 import { SPACE } from '@/theme';
 
+export type HeadlineButton = Pick<Parameters<typeof Button>[0], 'label' | 'disabled' | 'onPress' | 'testID'>;
+
 interface Props {
-  circle: Circle | null;
+  /** Or the outline of a rim that is not round. */
+  circle: Shape | null;
   live?: LiveArea;
   /** For a circle whose size is only a guess. */
   muted?: boolean;
-  button: Pick<Parameters<typeof Button>[0], 'label' | 'disabled' | 'onPress' | 'testID'>;
+  button: HeadlineButton;
 }
 
 /** The area over its working, beside the button that accepts it. */
 export function CircleHeadline({ circle, live, muted, button }: Props): ReactNode {
-  const areaM2 = circle ? measureCircle(circle).areaM2 : undefined;
+  const areaM2 = circle ? measureShape(circle).areaM2 : undefined;
   return (
     <View style={styles.headline}>
       <AreaFigure areaM2={areaM2} live={live?.number} muted={muted} testID="readout-area">

@@ -1,18 +1,21 @@
 import type { ReactNode } from 'react';
-import { Platform, StyleSheet, View, type ViewStyle } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle, useDerivedValue, type DerivedValue } from 'react-native-reanimated';
 import { MapLabel } from '@/components/map/Dot';
-import { bearingOfEnd, type ArcEnd } from '@/core/modes/circle/arc';
-import type { CircleFrame } from '@/core/modes/circle/drag';
+import { angleOfEnd, bearingOfEnd, type ArcEnd } from '@/core/modes/circle/arc';
+import type { CircleFrame, Handle } from '@/core/modes/circle/drag';
+import { quantityOf } from '@/core/modes/circle/entry';
 import { handleLabelPixel, pixelAlong } from '@/core/projection/circleHandles';
 import { radiusInPixels } from '@/core/projection/circleOnScreen';
 import { pixelGap, toPixel, type Pixel, type Viewport } from '@/core/projection/viewport';
-import { sweepOf } from '@/core/shapes/circle';
+import type { Circle } from '@/core/shapes/types';
 import { useFigures } from '@/hooks/ui/useFigures';
+import { FIXED_BOX } from '../fixedBox';
 import type { CircleDraft } from './actions';
 import { Live } from './Live';
-import { useHeldHandle } from './liveCircle';
-import { MovingCircle, Spoke } from './MovingCircle';
+import { useHeldHandle, useIsGuess } from './liveCircle';
+import { MovingCircle } from './MovingCircle';
+import { Spoke } from './Spoke';
 
 interface Props {
   draft: CircleDraft;
@@ -24,21 +27,35 @@ interface Props {
 
 type Lines = Pick<Props, 'view' | 'frame'> & { centre: Readonly<DerivedValue<Pixel>> };
 
-/** A part circle's straight side, carried on as far as its handle. */
-function Side({ view, frame, centre, end }: Lines & { end: ArcEnd }): ReactNode {
+/** A part circle's straight side, from the centre or a ring's inner rim, carried on as far as its handle. */
+function Side({ view, frame, centre, end, thin }: Lines & { end: ArcEnd; thin: boolean }): ReactNode {
+  const foot = useDerivedValue(() => {
+    const { circle } = frame.get();
+    const reach = radiusInPixels(view, { ...circle, radiusM: circle.innerRadiusM ?? 0 });
+    return reach ? pixelAlong(centre.get(), bearingOfEnd(circle, end), reach) : centre.get();
+  });
   const tip = useDerivedValue(() => {
     const { circle, spots } = frame.get();
     const reach = Math.max(radiusInPixels(view, circle), pixelGap(centre.get(), spots[end] ?? centre.get()));
     return pixelAlong(centre.get(), bearingOfEnd(circle, end), reach);
   });
-  return <Spoke from={centre} to={tip} />;
+  return <Spoke from={foot} to={tip} thin={thin} />;
 }
 
-/** The radius, or the angle while an end of the arc is held. */
+/** A line from the centre to a handle. */
+function Lead({ frame, centre, handle, thin }: Lines & { handle: Handle; thin: boolean }): ReactNode {
+  const spot = useDerivedValue(() => frame.get().spots[handle]);
+  return <Spoke from={centre} to={spot} thin={thin} />;
+}
+
+/** What the held handle sets, or else the radius. */
 function HandleLabel({ draft, view, frame, centre }: Lines & Pick<Props, 'draft'>): ReactNode {
   const figures = useFigures();
   const held = useHeldHandle(draft);
-  const turning = held === 'start' || held === 'end';
+  function write(circle: Circle): string {
+    if (held === 'start' || held === 'end') return figures.angle(angleOfEnd(circle, held));
+    return figures.exactDistance(quantityOf(circle, held === 'inner' ? 'innerRadius' : 'radius'));
+  }
   const placed = useAnimatedStyle(() => {
     const { spots, held: holding } = frame.get();
     const handle = (holding !== 'centre' && holding && spots[holding]) || spots.radius;
@@ -47,16 +64,7 @@ function HandleLabel({ draft, view, frame, centre }: Lines & Pick<Props, 'draft'
   });
   return (
     <Animated.View style={[styles.label, placed]}>
-      <MapLabel
-        text={
-          <Live
-            draft={draft}
-
-            write={(circle) => (turning ? figures.angle(sweepOf(circle)) : figures.exactDistance(circle.radiusM))}
-          />
-        }
-        testID="radius-label"
-      />
+      <MapLabel text={<Live draft={draft} write={write} />} testID="radius-label" />
     </Animated.View>
   );
 }
@@ -64,42 +72,31 @@ function HandleLabel({ draft, view, frame, centre }: Lines & Pick<Props, 'draft'
 /** What lies between the map and the handles: their lines to the centre, a label, and the circle while it moves. */
 export function CircleLines({ draft, view, resting, dragged, frame }: Props): ReactNode {
   const isSector = resting.circle.sector !== undefined;
+  const isRing = resting.circle.innerRadiusM !== undefined;
+  const isGuess = useIsGuess(draft);
   const restingCentre = toPixel(view, resting.circle.centre);
   const centre = useDerivedValue(() => {
     const now = frame.get();
     return now.held === 'centre' ? toPixel(view, now.circle.centre) : restingCentre;
   });
   const moving = useDerivedValue(() => dragged.get()?.circle ?? null);
-  const centreHandle = useDerivedValue(() => frame.get().spots.centre);
-  const radiusHandle = useDerivedValue(() => frame.get().spots.radius);
   const isCentreAside = resting.spots.centre && pixelGap(resting.spots.centre, restingCentre) > 1;
   const lines = { view, frame, centre };
 
   return (
-    <View style={[styles.layer, { width: view.width, height: view.height }]} aria-hidden>
-      <MovingCircle view={view} circle={moving} isSector={isSector} />
-      {isCentreAside && <Spoke from={centre} to={centreHandle} thin />}
-      <Spoke from={centre} to={radiusHandle} thin={isSector} />
-      {isSector && <Side {...lines} end="start" />}
-      {isSector && <Side {...lines} end="end" />}
+    <View style={styles.layer} aria-hidden>
+      <MovingCircle view={view} circle={moving} resting={resting.circle} isGuess={isGuess} />
+      {isCentreAside && <Lead {...lines} handle="centre" thin />}
+      <Lead {...lines} handle="radius" thin={isSector || isRing} />
+      {isRing && <Lead {...lines} handle="inner" thin />}
+      {isSector && <Side {...lines} end="start" thin={isGuess} />}
+      {isSector && <Side {...lines} end="end" thin={isGuess} />}
       <HandleLabel {...lines} draft={draft} />
     </View>
   );
 }
 
-/** Keeps a browser from laying out the whole page for a change within. */
-const CONTAINED = Platform.select({ web: { contain: 'strict' } as ViewStyle });
-
 const styles = StyleSheet.create({
-  layer: { ...CONTAINED, position: 'absolute', overflow: 'hidden', pointerEvents: 'none' },
-  label: {
-    ...CONTAINED,
-    position: 'absolute',
-    left: -100,
-    top: -20,
-    width: 200,
-    height: 40,
-    alignItems: 'center',
-    justifyContent: 'center',
-  },
+  layer: { ...FIXED_BOX, overflow: 'hidden', pointerEvents: 'none' },
+  label: { ...FIXED_BOX, left: -100, top: -20, width: 200, height: 40, alignItems: 'center', justifyContent: 'center' },
 });

@@ -3,46 +3,29 @@ import { useTranslation } from 'react-i18next';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { FieldError } from '@/components/forms/TextField';
 import { IconButton } from '@/components/kit/Button';
-import { Text } from '@/components/kit/Text';
-import { Margin } from '@/components/shape/Margin';
-import type { LiveArea } from '@/components/shape/Readout';
-import { quantityOf, type EntryFault, type Quantity } from '@/core/modes/circle/entry';
-import type { Circle } from '@/core/shapes/types';
+import type { EntryFault, Quantity } from '@/core/modes/circle/entry';
 import { isNumberFault } from '@/core/units/parseNumber';
 import { useKeyboardOpen } from '@/hooks/device/useKeyboardOpen';
-import { useDeeds } from '@/hooks/ui/useDeeds';
 import { useFigures } from '@/hooks/ui/useFigures';
-import type { TextKey } from '@/i18n';
-import { useDraft } from '@/store/drafts';
 import { SPACE } from '@/theme';
 import { Panel } from '../Panel';
 import { nudgeRadius, type CircleProps } from './actions';
-import { CircleHeadline } from './CircleHeadline';
-import { Live } from './Live';
-import { SweepChips } from './SweepChips';
+import { CircleReadout } from './CircleReadout';
+import { useCircle } from './liveCircle';
 import { SizeInput } from './SizeInput';
 import { SizeTiles } from './SizeTiles';
+import { SweepChips } from './SweepChips';
 import { useCircleEntry } from './useCircleEntry';
-
-function textOf(fault: EntryFault): TextKey {
-  if (isNumberFault(fault)) return `number.${fault}`;
-  return fault === 'unknownUnit' || fault === 'badBearing' ? `circle.${fault}` : `shape.${fault}`;
-}
-
-const areaOf = (circle: Circle): number => quantityOf(circle, 'area');
 
 /** Circle mode's readout and inputs. */
 export function CirclePanel({ map, draft, finishLabel, onFinish }: CircleProps): ReactNode {
   const { t } = useTranslation();
   const figures = useFigures();
-  const deeds = useDeeds();
-  const { circle, marginShare } = useDraft(draft).history.present;
+  const circle = useCircle(draft);
   const entry = useCircleEntry({ map, draft });
   const typing = useKeyboardOpen();
-  /** The quantity whose tile was tapped. */
+  /** The quantity whose tile was tapped. `sweep` is the Part tile. */
   const [opened, setOpened] = useState<Quantity | null>(null);
-  /** Of the area, its working and the radius, which always stay in view. */
-  const [mainHeight, setMainHeight] = useState(0);
   const hide = (): void => setOpened(null);
 
   function close(): void {
@@ -54,6 +37,12 @@ export function CirclePanel({ map, draft, finishLabel, onFinish }: CircleProps):
     close();
     const finished = draft.rules.finish(draft.get());
     if (finished.ok) onFinish(finished.value);
+  }
+  function describe(fault: EntryFault): string {
+    if (isNumberFault(fault)) return t(`number.${fault}`);
+    if (fault === 'unknownUnit' || fault === 'badBearing') return t(`circle.${fault}`);
+    if (fault !== 'withinInnerRadius') return t(`shape.${fault}`);
+    return t('circle.withinInnerRadius', { inner: figures.exactDistance(circle?.innerRadiusM ?? 0) });
   }
 
   const nudge = (direction: 1 | -1, name: 'larger' | 'smaller'): ReactNode => (
@@ -67,47 +56,37 @@ export function CirclePanel({ map, draft, finishLabel, onFinish }: CircleProps):
       testID={`radius-${name}`}
     />
   );
-  const live: LiveArea = {
-    number: <Live draft={draft} write={(now) => figures.areaNumber(areaOf(now))} />,
-    working: <Live draft={draft} write={figures.working} none="" />,
-    squareMetres: <Live draft={draft} write={(now) => figures.area(areaOf(now), 'm2')} none={figures.area(0, 'm2')} />,
-  };
   const input = { draft, entry, onEntered: hide };
+  const isPart = opened === 'sweep';
 
   return (
-    <Panel map={map} leastHeight={opened || entry.fault ? undefined : mainHeight + SPACE.m}>
-      <View style={styles.main} onLayout={({ nativeEvent }) => setMainHeight(nativeEvent.layout.height)}>
-        <CircleHeadline
-          circle={circle}
-          live={live}
-          button={{ label: finishLabel, disabled: !circle || entry.refusing, onPress: finish, testID: 'finish' }}
-        />
-        {deeds.line(0) !== null && (
-          <Text size="small" bold testID="readout-deed">
-            <Live draft={draft} write={(now) => deeds.line(areaOf(now)) ?? ''} />
-          </Text>
-        )}
-        {circle && marginShare && (
-          <Margin areaM2={areaOf(circle)} marginM2={marginShare * areaOf(circle)} testID="readout-margin" />
-        )}
-        <View style={styles.line}>
-          {nudge(-1, 'smaller')}
-          <SizeInput draft={draft} quantity="radius" entry={entry} />
-          {nudge(1, 'larger')}
-        </View>
+    <Panel map={map}>
+      <CircleReadout
+        draft={draft}
+        button={{ label: finishLabel, disabled: !circle || entry.refusing, onPress: finish, testID: 'finish' }}
+      />
+      <View style={styles.line}>
+        {nudge(-1, 'smaller')}
+        <SizeInput draft={draft} quantity="radius" entry={entry} />
+        {nudge(1, 'larger')}
       </View>
+      {isPart && (
+        <View style={styles.line}>
+          <SweepChips map={map} draft={draft} onChosen={close} />
+          <SizeInput {...input} quantity="sweep" />
+        </View>
+      )}
       {opened && (
         <View style={styles.line}>
-          <SizeInput key={opened} {...input} quantity={opened} autoFocus={opened !== 'sweep'} />
-          {opened === 'sweep' && circle?.sector && <SizeInput {...input} quantity="start" />}
+          <SizeInput key={opened} {...input} quantity={isPart ? 'innerRadius' : opened} autoFocus={!isPart} />
+          {isPart && circle?.sector && <SizeInput {...input} quantity="start" />}
           <IconButton kind="primary" icon="check" label={t('common.done')} onPress={close} testID="entry-done" />
         </View>
       )}
-      <FieldError error={entry.fault ? t(textOf(entry.fault)) : undefined} />
-      {opened === 'sweep' && !typing && <SweepChips map={map} draft={draft} onChosen={close} />}
+      <FieldError error={entry.fault ? describe(entry.fault) : undefined} />
       {!typing && <SizeTiles draft={draft} onChoose={setOpened} />}
     </Panel>
   );
 }
 
-const styles = StyleSheet.create({ main: { gap: 3 }, line: { flexDirection: 'row', gap: SPACE.xs } });
+const styles = StyleSheet.create({ line: { flexDirection: 'row', gap: SPACE.xs } });

@@ -1,47 +1,42 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Animated, { useAnimatedStyle, useDerivedValue, type DerivedValue } from 'react-native-reanimated';
+import Animated, { useAnimatedStyle, useDerivedValue } from 'react-native-reanimated';
+import type { Rim } from '@/core/modes/circle/radius';
 import { radiusInPixels } from '@/core/projection/circleOnScreen';
-import { pixelGap, toPixel, type Pixel, type Viewport } from '@/core/projection/viewport';
+import { toPixel, type Viewport } from '@/core/projection/viewport';
 import type { Circle } from '@/core/shapes/types';
 import { MAP_INK } from '@/theme';
+import { STROKE, type Moving } from './Spoke';
 
 // Plain views, which the graphics chip draws. On Android an SVG is a bitmap that is painted anew in software each frame.
 
-type Moving<Value> = Pick<DerivedValue<Value>, 'get'>;
-
-const STROKE = 5;
 /** Between two steps, scaling changes the stroke by under a fifth. */
 const SIZE_STEP = 1.4;
-const SPOKE_LENGTH = 100;
 /** A larger view would pass what a graphics chip can hold. Such a circle moves as its handles alone. */
 const MOST_RADIUS = 4000;
+/** iOS paints a dashed border into a bitmap of the view's size, so a larger guess moves as a solid line. */
+const MOST_DASHED_RADIUS = 300;
 
-interface SpokeProps {
-  from: Moving<Pixel>;
-  to: Moving<Pixel | undefined>;
-  /** For a line that only leads to a handle, and must not pass for a side. */
-  thin?: boolean;
+/** A radius in pixels. A new size needs a new layout and a new scale does not, so it is a step of size times a scale. */
+interface SteppedRadius {
+  laidOut: Moving<number>;
+  scale: Moving<number>;
 }
 
-/** A straight line between two moving pixels. Without both it is hidden. */
-export function Spoke({ from, to, thin }: SpokeProps): ReactNode {
-  const placed = useAnimatedStyle(() => {
-    const start = from.get();
-    const end = to.get() ?? start;
-    return {
-      transform: [
-        { translateX: (start.x + end.x) / 2 },
-        { translateY: (start.y + end.y) / 2 },
-        { rotate: `${Math.atan2(end.y - start.y, end.x - start.x).toFixed(5)}rad` },
-        { scaleX: Math.max(0.01, pixelGap(start, end) / SPOKE_LENGTH) },
-      ],
-    };
+function useSteppedRadius(view: Viewport, circle: Moving<Circle | null>, rim: Rim): SteppedRadius {
+  const pixels = useDerivedValue(() => {
+    const moving = circle.get();
+    if (!moving || radiusInPixels(view, moving) > MOST_RADIUS) return 0;
+    return radiusInPixels(view, { ...moving, radiusM: moving[rim] ?? 0 });
   });
-  return <Animated.View style={[styles.spoke, thin && styles.thin, placed]} />;
+  const laidOut = useDerivedValue(
+    () => pixels.get() && SIZE_STEP ** Math.round(Math.log(pixels.get()) / Math.log(SIZE_STEP)),
+  );
+  return { laidOut, scale: useDerivedValue(() => pixels.get() / laidOut.get() || 1) };
 }
 
-function Disc(): ReactNode {
+function RimLine({ dashed }: { dashed: boolean }): ReactNode {
+  if (dashed) return <View style={[styles.rim, styles.dashed]} />;
   return (
     <View style={styles.casing}>
       <View style={styles.rim} />
@@ -49,8 +44,49 @@ function Disc(): ReactNode {
   );
 }
 
-/** Up to half of the disc: what is left of it by two half-planes, which turn. */
-function Wedge({ startDeg, sweepDeg }: { startDeg: Moving<number>; sweepDeg: Moving<number> }): ReactNode {
+interface DiscProps {
+  outer: SteppedRadius;
+  /** Only for a ring. */
+  inner?: SteppedRadius;
+  dashed: boolean;
+}
+
+/** A ring's fill and inner rim. The fill is a thick border round the hole, which the outer rim clips. */
+function Band({ outer, inner, dashed }: Required<DiscProps>): ReactNode {
+  const sized = useAnimatedStyle(() => {
+    const borderWidth = SIZE_STEP * outer.laidOut.get() - inner.laidOut.get();
+    const size = 2 * SIZE_STEP * outer.laidOut.get() + STROKE;
+    return { borderWidth, width: size, height: size };
+  });
+  const scaled = useAnimatedStyle(() => ({ transform: [{ scale: inner.scale.get() / outer.scale.get() }] }));
+  return (
+    <Animated.View style={[styles.band, dashed && styles.unfilled, sized, scaled]}>
+      <View style={styles.hole} testID="moving-inner-rim">
+        <RimLine dashed={dashed} />
+      </View>
+    </Animated.View>
+  );
+}
+
+function Disc({ outer, inner, dashed }: DiscProps): ReactNode {
+  return (
+    <View style={[styles.disc, !inner && !dashed && styles.filled]}>
+      {inner && <Band outer={outer} inner={inner} dashed={dashed} />}
+      <View style={StyleSheet.absoluteFill}>
+        <RimLine dashed={dashed} />
+      </View>
+    </View>
+  );
+}
+
+interface WedgeProps {
+  startDeg: Moving<number>;
+  sweepDeg: Moving<number>;
+  children: ReactNode;
+}
+
+/** Up to half of a disc: what is left of it by two half-planes, which turn. */
+function Wedge({ startDeg, sweepDeg, children }: WedgeProps): ReactNode {
   const fromStart = useAnimatedStyle(() => ({ transform: [{ rotate: `${startDeg.get()}deg` }] }));
   const toEnd = useAnimatedStyle(() => ({ transform: [{ rotate: `${sweepDeg.get() - 180}deg` }] }));
   return (
@@ -58,9 +94,7 @@ function Wedge({ startDeg, sweepDeg }: { startDeg: Moving<number>; sweepDeg: Mov
       <View style={styles.rightHalf}>
         <Animated.View style={[styles.wholeAgain, toEnd]}>
           <View style={styles.rightHalf}>
-            <View style={styles.wholeAgain}>
-              <Disc />
-            </View>
+            <View style={styles.wholeAgain}>{children}</View>
           </View>
         </Animated.View>
       </View>
@@ -68,36 +102,31 @@ function Wedge({ startDeg, sweepDeg }: { startDeg: Moving<number>; sweepDeg: Mov
   );
 }
 
-function SectorDisc({ circle }: { circle: Moving<Circle | null> }): ReactNode {
+function Sector({ circle, children }: { circle: Moving<Circle | null>; children: ReactNode }): ReactNode {
   const startDeg = useDerivedValue(() => circle.get()?.sector?.startDeg ?? 0);
   const halfDeg = useDerivedValue(() => (circle.get()?.sector?.sweepDeg ?? 0) / 2);
   const middleDeg = useDerivedValue(() => startDeg.get() + halfDeg.get());
-  return (
-    <>
-      <Wedge startDeg={startDeg} sweepDeg={halfDeg} />
-      <Wedge startDeg={middleDeg} sweepDeg={halfDeg} />
-    </>
-  );
+  return [startDeg, middleDeg].map((fromDeg, half) => (
+    <Wedge key={half} startDeg={fromDeg} sweepDeg={halfDeg}>
+      {children}
+    </Wedge>
+  ));
 }
 
 interface Props {
   view: Viewport;
   /** Null at rest, when the map draws it. */
   circle: Moving<Circle | null>;
-  isSector: boolean;
+  /** A drag never makes or unmakes a part or a ring, so this circle says which views are needed. */
+  resting: Circle;
+  isGuess: boolean;
 }
 
 /** The circle under a finger. A part circle's straight sides are spokes. */
-export function MovingCircle({ view, circle, isSector }: Props): ReactNode {
-  const radius = useDerivedValue(() => {
-    const moving = circle.get();
-    const pixels = moving ? radiusInPixels(view, moving) : 0;
-    return pixels > MOST_RADIUS ? 0 : pixels;
-  });
-  // A new size needs a new layout and a new scale does not, so the view is resized in steps and scaled between them.
-  const laidOut = useDerivedValue(
-    () => radius.get() && SIZE_STEP ** Math.round(Math.log(radius.get()) / Math.log(SIZE_STEP)),
-  );
+export function MovingCircle({ view, circle, resting, isGuess }: Props): ReactNode {
+  const outer = useSteppedRadius(view, circle, 'radiusM');
+  const inner = useSteppedRadius(view, circle, 'innerRadiusM');
+  const { laidOut, scale } = outer;
   const sized = useAnimatedStyle(() => {
     const size = 2 * laidOut.get() + STROKE;
     return { opacity: laidOut.get() ? 1 : 0, left: -size / 2, top: -size / 2, width: size, height: size };
@@ -105,34 +134,30 @@ export function MovingCircle({ view, circle, isSector }: Props): ReactNode {
   const placed = useAnimatedStyle(() => {
     const moving = circle.get();
     const { x, y } = moving ? toPixel(view, moving.centre) : { x: 0, y: 0 };
-    return { transform: [{ translateX: x }, { translateY: y }, { scale: radius.get() / laidOut.get() || 1 }] };
+    return { transform: [{ translateX: x }, { translateY: y }, { scale: scale.get() }] };
   });
+  const dashed = isGuess && radiusInPixels(view, resting) <= MOST_DASHED_RADIUS;
+  const disc = <Disc outer={outer} inner={resting.innerRadiusM ? inner : undefined} dashed={dashed} />;
   return (
     <Animated.View style={[styles.box, sized, placed]} testID="moving-circle">
-      {isSector ? <SectorDisc circle={circle} /> : <Disc />}
+      {resting.sector ? <Sector circle={circle}>{disc}</Sector> : disc}
     </Animated.View>
   );
 }
 
 // On iOS only a view that clips has its round border drawn by Core Animation, and not into an image.
-const round = { flex: 1, borderRadius: 2 * MOST_RADIUS, overflow: 'hidden' } as const;
+const round = { borderRadius: 4 * MOST_RADIUS, overflow: 'hidden' } as const;
 
 const styles = StyleSheet.create({
   box: { position: 'absolute' },
-  casing: { ...round, borderWidth: 1, borderColor: MAP_INK.casing, backgroundColor: MAP_INK.fill },
-  rim: { ...round, borderWidth: STROKE - 2, borderColor: MAP_INK.line },
+  disc: { ...round, flex: 1, alignItems: 'center', justifyContent: 'center' },
+  filled: { backgroundColor: MAP_INK.fill },
+  band: { ...round, position: 'absolute', borderColor: MAP_INK.fill },
+  unfilled: { borderColor: MAP_INK.none },
+  hole: { flex: 1 },
+  casing: { ...round, flex: 1, borderWidth: 1, borderColor: MAP_INK.casing },
+  rim: { ...round, flex: 1, borderWidth: STROKE - 2, borderColor: MAP_INK.line },
+  dashed: { margin: 1, borderStyle: 'dashed' },
   rightHalf: { position: 'absolute', left: '50%', width: '50%', height: '100%', overflow: 'hidden' },
   wholeAgain: { position: 'absolute', left: '-100%', width: '200%', height: '100%' },
-  spoke: {
-    position: 'absolute',
-    left: -SPOKE_LENGTH / 2,
-    top: -STROKE / 2,
-    width: SPOKE_LENGTH,
-    height: STROKE,
-    borderTopWidth: 1,
-    borderBottomWidth: 1,
-    borderColor: MAP_INK.casing,
-    backgroundColor: MAP_INK.line,
-  },
-  thin: { top: -1, height: 2, borderTopWidth: 0, backgroundColor: MAP_INK.light },
 });

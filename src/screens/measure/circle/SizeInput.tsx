@@ -3,16 +3,16 @@ import { useTranslation } from 'react-i18next';
 import { Keyboard, TextInput, View, type TextInputProps } from 'react-native';
 import { useInputFont, useInputStyles } from '@/components/forms/TextField';
 import { Text } from '@/components/kit/Text';
-import type { Quantity } from '@/core/modes/circle/entry';
+import { isAngle, type Quantity } from '@/core/modes/circle/entry';
 import type { Circle } from '@/core/shapes/types';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { RADIUS, SPACE, themedStyles, TOUCH_SIZE, TYPE } from '@/theme';
 import type { CircleDraft } from './actions';
 import { inputFigure, labelOf } from './labels';
 import { Live } from './Live';
-import { useCircle, useLiveText } from './liveCircle';
+import { useCircle, useHeldHandle, useLiveText } from './liveCircle';
 import { UnitButton } from './UnitButton';
-import { isAngle, type CircleEntry } from './useCircleEntry';
+import type { CircleEntry } from './useCircleEntry';
 
 interface LiveInputProps extends TextInputProps {
   ref: RefObject<TextInput | null>;
@@ -40,7 +40,8 @@ export function SizeInput({ draft, quantity, entry, autoFocus, onEntered }: Prop
   const styles = useStyles();
   const box = useInputStyles();
   const input = useRef<TextInput>(null);
-  const typed = entry.textOf(quantity);
+  // A drag overrules what is being typed, also while the box keeps the focus.
+  const typed = useHeldHandle(draft) ? null : entry.textOf(quantity);
   const figures = useFigures();
   const label = t(labelOf(quantity, useCircle(draft))) + (isAngle(quantity) ? ' (°)' : '');
 
@@ -88,7 +89,7 @@ export function SizeInput({ draft, quantity, entry, autoFocus, onEntered }: Prop
         selectTextOnFocus
         maxFontSizeMultiplier={1.5}
         style={[styles.input, useInputFont('bold')]}
-        testID={`${quantity}-input`}
+        testID={`${quantity === 'innerRadius' ? 'inner-radius' : quantity}-input`}
       />
       {!isAngle(quantity) && <UnitButton area={quantity === 'area'} entry={entry} />}
     </View>

@@ -26,7 +26,7 @@ export function SizeTiles({ draft, onChoose }: { draft: CircleDraft; onChoose(qu
   const figures = useFigures();
   const circle = useCircle(draft);
   const value = { size: 'small', bold: true } as const;
-  const full = t('part.full');
+  const [full, ring] = [t('part.full'), t('part.ring')];
   const values = {
     diameter: (
       <Text {...value} testID="readout-diameter">
@@ -49,7 +49,7 @@ export function SizeTiles({ draft, onChoose }: { draft: CircleDraft; onChoose(qu
           draft={draft}
 
           none={full}
-          write={({ sector }) => (sector ? figures.angle(sector.sweepDeg) : full)}
+          write={({ sector, innerRadiusM }) => (sector ? figures.angle(sector.sweepDeg) : innerRadiusM ? ring : full)}
         />
       </Text>
     ),

@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 import { Chips } from '@/components/forms/Chips';
 import { FULL_TURN, sweepOf, withSweep } from '@/core/shapes/circle';
 import { changeCircle, circleToSize, type CircleScene } from './actions';
@@ -13,18 +14,22 @@ export function SweepChips({ onChosen, ...scene }: CircleScene & { onChosen(): v
   const { t } = useTranslation();
   const circle = useCircle(scene.draft);
   return (
-    <Chips
-      label={t('part.title')}
-      hideLabel
-      options={SWEEPS}
-      value={String(circle ? sweepOf(circle) : FULL_TURN)}
-      nameOf={(sweep) => FRACTIONS[sweep] ?? t('part.full')}
-      onChange={(sweep) => {
-        onChosen();
-        const whole = circleToSize(scene);
-        changeCircle(scene.draft, withSweep(whole, whole.sector?.startDeg ?? 0, Number(sweep)));
-      }}
-      testID="sweep"
-    />
+    <View style={styles.chips}>
+      <Chips
+        label={t('part.title')}
+        hideLabel
+        options={SWEEPS}
+        value={String(circle ? sweepOf(circle) : FULL_TURN)}
+        nameOf={(sweep) => FRACTIONS[sweep] ?? t('part.full')}
+        onChange={(sweep) => {
+          onChosen();
+          const whole = circleToSize(scene);
+          changeCircle(scene.draft, withSweep(whole, whole.sector?.startDeg ?? 0, Number(sweep)));
+        }}
+        testID="sweep"
+      />
+    </View>
   );
 }
+
+const styles = StyleSheet.create({ chips: { flexShrink: 1, maxWidth: '74%' } });

@@ -6,21 +6,21 @@ import type { CircleDraft } from './actions';
 
 // The circle under a finger changes every frame, so it is kept apart from what is stored and undone.
 
-/** The readouts change in every second frame, which is as fast as digits can be read and halves their cost. */
-const FRAME_MS = 17;
-
 /** Whose circle is moving, by which handle, and the one circle that every readout shows. It is empty at rest. */
 const useDragged = create<{ slot?: DraftSlot; held?: Handle; shown?: Circle }>(() => ({}));
 
 let latest: Circle | undefined;
 let isShowComing = false;
 
+/**
+ * The readouts change in every second frame, about 30 times a second. They are rendered just after one frame and laid
+ * out in the next, so that no frame pays for both.
+ */
 function showLatest(): void {
   isShowComing = useDragged.getState().shown !== latest;
   if (!isShowComing) return;
   useDragged.setState({ shown: latest });
-  // At a frame's start, so that the digits are laid out in one pass with the circle.
-  setTimeout(() => requestAnimationFrame(showLatest), FRAME_MS);
+  requestAnimationFrame(() => requestAnimationFrame(() => setTimeout(showLatest)));
 }
 
 export function dragCircle(slot: DraftSlot, held: Handle, circle: Circle): void {
@@ -36,12 +36,18 @@ export function cancelDrag(): void {
 
 /** Ends a drag as one undo step. */
 export function dropCircle(draft: CircleDraft): void {
-  if (latest) draft.send({ type: 'set', circle: latest });
+  if (latest) draft.send({ type: 'set', circle: latest, sized: useDragged.getState().held === 'radius' });
   cancelDrag();
 }
 
 export function useHeldHandle(draft: CircleDraft): Handle | undefined {
   return useDragged(({ slot, held }) => (slot === draft.slot ? held : undefined));
+}
+
+/** Whether the radius is still only a guess. It is chosen from the moment that its handle moves. */
+export function useIsGuess(draft: CircleDraft): boolean {
+  const isGuess = useDraft(draft, ({ history }) => history.present.isGuess === true);
+  return useDragged(({ slot, held }) => isGuess && !(slot === draft.slot && held === 'radius'));
 }
 
 /** Does not change during a drag. */
@@ -59,7 +65,7 @@ export interface LiveText {
 /** A text of the circle as it is at this moment, a drag included. Its reader renders only when that text changes. */
 export function useLiveText({ draft, write, none = '–' }: LiveText): string {
   const resting = useCircle(draft);
-  // The store asks at every turn and every render, and writing a figure is slow.
+  // The store asks at every change and every render, and writing a figure is slow.
   let last: { circle: Circle | null; text: string } = { circle: null, text: none };
   return useDragged((dragged) => {
     const circle = (dragged.slot === draft.slot && dragged.shown) || resting;

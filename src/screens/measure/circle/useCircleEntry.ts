@@ -1,8 +1,9 @@
-import type { TFunction } from 'i18next';
 import { useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
+  isAngle,
   isOneKeystroke,
+  isSize,
   isUnfinished,
   readEntry,
   type EntryBox,
@@ -10,32 +11,12 @@ import {
   type Quantity,
 } from '@/core/modes/circle/entry';
 import type { CircleState } from '@/core/modes/circle/state';
-import { typedUnits, type TypedUnits } from '@/core/modes/circle/typedUnits';
-import { AREA_UNITS, areaUnitM2, DISTANCE_UNIT_M, DISTANCE_UNITS } from '@/core/units/units';
 import { currentFigures, useFigures } from '@/hooks/ui/useFigures';
+import { boxUnits } from '@/i18n/boxUnits';
 import type { Figures } from '@/i18n/figures';
 import { useDraft } from '@/store/drafts';
+import { useSettings } from '@/store/settings';
 import { announceCircle, circleToSize, showResizedCircle, revealCircle, type CircleScene } from './actions';
-
-export const isAngle = (quantity: Quantity): boolean => quantity === 'sweep' || quantity === 'start';
-
-function unitsOf(t: TFunction, figures: Figures, quantity: Quantity): TypedUnits {
-  if (isAngle(quantity)) return typedUnits(['degree'], 'degree', () => 1);
-  if (quantity === 'area') {
-    return typedUnits(
-      AREA_UNITS,
-      figures.areaUnit,
-      (unit) => areaUnitM2(unit, figures.sizes),
-      (unit) => [figures.areaLabel(unit), t(`unitName.${unit}`)],
-    );
-  }
-  return typedUnits(
-    DISTANCE_UNITS,
-    figures.distanceUnit,
-    (unit) => DISTANCE_UNIT_M[unit],
-    (unit) => [figures.distanceLabel(unit), t(`unitName.${unit}`)],
-  );
-}
 
 interface Entry {
   quantity: Quantity;
@@ -68,7 +49,7 @@ export interface CircleEntry {
   close(): void;
   /** Keeps what is being typed through the loss of focus that choosing a unit brings. */
   holdForUnit(): void;
-  /** Ends what was held, reading its digits in the unit that is now chosen. */
+  /** Ends what was held, reading its digits in the unit now chosen. If none was chosen, the typing goes on. */
   endInChosenUnit(): void;
 }
 
@@ -87,22 +68,27 @@ export function useCircleEntry(scene: CircleScene): CircleEntry {
 
   function write(quantity: Quantity, text: string, { start, lastGood }: Pick<Entry, 'start' | 'lastGood'>): Entry {
     const now = currentFigures();
-    const box: EntryBox = { quantity, units: unitsOf(t, now, quantity), decimalMark: now.decimalMark };
+    const kind = isAngle(quantity) ? 'angle' : quantity === 'area' ? 'area' : 'distance';
+    const box: EntryBox = { quantity, units: boxUnits(t, useSettings.getState(), kind), decimalMark: now.decimalMark };
     const circle = start.history.present.circle ?? circleToSize(scene);
     const read = readEntry(circle, text, box);
-    const written = read.ok ? draft.rules.step(start, { type: 'set', circle: read.value }) : lastGood;
+    const written = read.ok
+      ? draft.rules.step(start, { type: 'set', circle: read.value, sized: isSize(quantity) })
+      : lastGood;
     draft.replace(written);
     const fault = read.ok ? null : read.fault;
     const unfinished = !read.ok && isUnfinished(circle, text, box);
     return { quantity, figures: now, text, fault, unfinished, start, lastGood, written };
   }
 
+  const show = ({ quantity }: Entry): void => (isSize(quantity) ? showResizedCircle(scene) : revealCircle(scene));
+
   function end(ended: Entry | null): void {
     if (!ended || ended.text === null) return;
+    held.current = null;
     setLast({ ...ended, text: null, unfinished: false });
     if (ended.fault || map.store.getState().held) return;
-    if (isAngle(ended.quantity)) revealCircle(scene);
-    else showResizedCircle(scene);
+    show(ended);
     announceCircle(draft);
   }
 
@@ -136,8 +122,9 @@ export function useCircleEntry(scene: CircleScene): CircleEntry {
     },
     endInChosenUnit() {
       const typed = held.current;
-      held.current = null;
-      if (typed?.text != null && typed.written === draft.get()) end(write(typed.quantity, typed.text, typed));
+      if (typed?.text == null || typed.written !== draft.get()) return;
+      if (typed.figures !== currentFigures()) end(write(typed.quantity, typed.text, typed));
+      else if (!typed.fault) show(typed);
     },
   };
 }

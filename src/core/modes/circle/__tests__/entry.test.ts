@@ -83,3 +83,39 @@ test('nothing that is on the way to a right entry is faulted', () => {
     }
   }
 });
+
+describe('a ring', () => {
+  const ring = read('375', 'innerRadius').value;
+
+  test('is made by an inner radius, and filled in by none', () => {
+    expect(ring).toEqual({ ...circle, innerRadiusM: 375 });
+    for (const none of ['', ' ', '0', '0 ft']) expect(read(none, 'innerRadius', ring).value).toStrictEqual(circle);
+  });
+
+  test('takes its outer radius from a typed area or perimeter, whole or in part', () => {
+    check(fc.integer({ min: 376, max: 9000 }), fc.integer({ min: 1, max: 360 }), (outer, sweep) => {
+      const part = read(String(sweep), 'sweep', ring).value;
+      const angle = (sweep * Math.PI) / 180;
+      const area = (angle / 2) * (outer ** 2 - 375 ** 2);
+      const circumference = sweep === 360 ? angle * outer : angle * (outer + 375) + 2 * (outer - 375);
+      for (const [quantity, value] of Object.entries({ area, circumference, diameter: 2 * outer })) {
+        expect(read(value.toFixed(9), quantity, part).value).toEqual({ ...part, radiusM: expect.closeTo(outer, 7) });
+      }
+    });
+  });
+
+  test.each([
+    ['400', 'innerRadius', 'badInnerRadius'],
+    ['0.05', 'innerRadius', 'badInnerRadius'],
+    ['-3', 'innerRadius', 'badInnerRadius'],
+    ['375', 'radius', 'withinInnerRadius'],
+    ['700', 'diameter', 'withinInnerRadius'],
+    ['10', 'circumference', 'withinInnerRadius'],
+  ])('refuses %s as its %s, as %s', (typed, quantity, fault) => {
+    expect(read(typed, quantity, read('180', 'sweep', ring).value).fault).toBe(fault);
+  });
+
+  test('does not fault the first digits of an outer radius', () => {
+    for (const soFar of ['4', '41']) expect(isUnfinished(ring, soFar, boxOf('radius'))).toBe(true);
+  });
+});
