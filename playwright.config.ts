@@ -7,7 +7,7 @@ const serve = `npx sirv dist --host 127.0.0.1 --port ${port} --quiet`;
 export default defineConfig({
   testDir: 'e2e',
   fullyParallel: true,
-  workers: 2,
+  workers: '100%',
   retries: process.env.CI ? 1 : 0,
   timeout: 120_000,
   expect: { timeout: 15_000 },

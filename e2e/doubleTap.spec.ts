@@ -3,7 +3,12 @@ import { byId, expect, openApp, sheetClosed, test } from './support/app';
 import { middleOf, openMeasure, tapMap, type Spot } from './support/map';
 import { openTool } from './support/tools';
 
-test.use({ hasTouch: true, permissions: ['geolocation'], geolocation: { latitude: 23, longitude: 79, accuracy: 5 } });
+test.use({
+  doubleTapGuard: true,
+  hasTouch: true,
+  permissions: ['geolocation'],
+  geolocation: { latitude: 23, longitude: 79, accuracy: 5 },
+});
 
 const GAPS_MS = [150, 250, 400];
 const TAPS = {

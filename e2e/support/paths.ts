@@ -1,5 +1,5 @@
 import type { Page } from '@playwright/test';
-import { byId, expect, numberIn } from './app';
+import { byId, databaseAtRest, expect, numberIn } from './app';
 import { mapScale, tapMap } from './map';
 
 export const SQUARE = '-50,-50 50,-50 50,50 -50,50';
@@ -29,9 +29,9 @@ export async function saveAs(page: Page, name: string) {
   await expect(byId(page, 'edit-geometry')).toBeVisible();
 }
 
-/** Reloads once what was just done has had time to reach the database. */
+/** Reloads once what was just done has reached the database. */
 export async function killAndReopen(page: Page) {
-  await page.waitForTimeout(1000);
+  await databaseAtRest(page);
   await page.reload();
   await byId(page, 'tab-measure').click();
 }

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 import { path } from '@/core/geometry/__tests__/plots';
-import { byId, expect } from './app';
+import { byId, databaseAtRest, expect } from './app';
 import { tapMap } from './map';
 
 /** Measures a circle and stops at Save Field. */
@@ -43,6 +43,9 @@ export async function addReminder(page: Page, date: string, time: string, repeat
   await byId(page, `reminder-repeat-${repeat}`).click();
   await byId(page, 'save-reminder').click();
   await expect(all(page, 'save-reminder')).toHaveCount(0);
+  // Its alert is set after a read of its own, which is last in the queue. A clock that jumped sooner would pass it by.
+  await expect(byId(page, 'reminder-row')).toBeVisible();
+  await databaseAtRest(page);
 }
 
 /** Without contents, the picture is one of the page itself. */

@@ -1,5 +1,6 @@
 import { orient2d } from 'robust-predicates';
 import { unwrapLon } from './box';
+import { nearestShare } from './plane';
 import { wrapDegrees } from './sphere';
 import type { LatLon } from './types';
 
@@ -33,11 +34,10 @@ export function pointAlong(a: LatLon, b: LatLon, share: number): LatLon {
   };
 }
 
-/** How far along the line from `a` (0) to `b` (1) the foot of `point` lies. */
+/** How far from `a` (0) to `b` (1) the edge's nearest point to `point` lies, with nearness measured in degrees. */
 export function shareAlong(a: LatLon, b: LatLon, point: LatLon): number {
-  const east = wrapDegrees(b.lon - a.lon);
-  const north = b.lat - a.lat;
-  return (wrapDegrees(point.lon - a.lon) * east + (point.lat - a.lat) * north) / (east * east + north * north);
+  const end = { x: wrapDegrees(b.lon - a.lon), y: b.lat - a.lat };
+  return nearestShare(wrapDegrees(point.lon - a.lon), point.lat - a.lat, { x: 0, y: 0 }, end);
 }
 
 /** Whether a point on the line through `a` and `b` is between them, the ends included. */
