@@ -348,6 +348,8 @@ const en = {
   'pdf.sides': 'Points (latitude, longitude) and side lengths',
   'pdf.partsTotal': 'All parts together',
   'pdf.partOf': 'Part of {{name}}. This land is already counted in that field’s area.',
+  'pdf.dividing': 'Dividing lines',
+  'pdf.tapes': 'Centre by tape',
 
   'offer.circle': 'Treat as circle',
   'offer.circleHint': 'This shape is very close to a circle.',
@@ -541,11 +543,13 @@ const en = {
   'navigate.coordinates': 'Coordinates',
   'navigate.noPoints': 'No points found.',
   'navigate.bearing': 'Bearing from north',
+  'navigate.beyondEnds': 'You are past the ends of the arc.',
   'navigate.north': 'N',
   'navigate.arrow': 'Arrow to the place',
   'navigate.noCompass': 'No compass on this phone. Point its top to the north, then follow the arrow.',
   'navigate.arrived': 'You are there, as near as GPS can tell.',
   'navigate.insideRim': '{{distance}} inside the rim',
+  'navigate.innerRim': 'This is the ring’s inner rim.',
   'navigate.outsideRim': '{{distance}} outside the rim',
   'navigate.onRim': 'On the rim',
 
