@@ -33,7 +33,7 @@ function sameRow(table: BundledTable, mine: Row, theirs: Row): boolean {
   return mine.shape === theirs.shape || sameShape(checked(SHAPE_JSON, mine.shape), checked(SHAPE_JSON, theirs.shape));
 }
 
-/** For each field and part, the id of its whole field. */
+/** For each field and part, the id of its whole field. A part comes after the field that it divides. */
 async function readWholes(db: Db): Promise<Map<string, string>> {
   const fields = await db.getAllAsync<{ id: string; parentId: string | null }>('SELECT id, parentId FROM fields');
   const wholes = new Map<string, string>();

@@ -6,7 +6,7 @@ import { FIELD_ROW, GROUP_ROW, RECORD_ROWS } from '@/core/backup/rows';
 import type { Group } from '@/core/records/types';
 import { derivedColumns, RECORD_TABLES } from '../fields';
 import { getGroups, groupColumns, renameGroup } from '../groups';
-import { insertRow, insertRows, updateRow } from '../rows';
+import { deleteRow, insertRow, insertRows, updateRow } from '../rows';
 import type { Db } from '../types';
 import { BUNDLED_TABLES, compareBackup, editableValues, type BundledTable, type Comparison } from './compare';
 import { forEachPage, type BackupTable, type Row } from './pages';
@@ -60,14 +60,13 @@ async function mergeGroups(db: Db, staged: Db, keep: Keep, outcome: Outcome): Pr
 
 /** Their records move to the whole field, since what is only on the phone stays. */
 async function removeParts(db: Db, wholeByPart: ReadonlyMap<string, string>): Promise<void> {
-  for (const [id, whole] of wholeByPart) {
-    for (const table of RECORD_TABLES)
+  // The deepest go first, so that no deletion cascades.
+  for (const [id, whole] of [...wholeByPart].reverse()) {
+    for (const table of RECORD_TABLES) {
       await db.runAsync(`UPDATE ${table} SET fieldId = ? WHERE fieldId = ?`, whole, id);
+    }
+    await deleteRow(db, 'fields', id);
   }
-  await db.runAsync(
-    'DELETE FROM fields WHERE id IN (SELECT key FROM json_each(?))',
-    JSON.stringify(Object.fromEntries(wholeByPart)),
-  );
 }
 
 /** Checks a row, and takes no figure and no file's path on the backup's word. */
