@@ -3,7 +3,7 @@ import 'tsx/cjs';
 import type { ExpoConfig } from 'expo/config';
 import { APP_ID } from './config/identity';
 import { withOptionalHardware, withoutPush } from './config/plugins';
-import { widgetPlugins } from './config/widgets';
+import { PRIVACY_MANIFEST, widgetPlugins, withWidgetPrivacyManifest } from './config/widgets';
 
 const androidKey = process.env.GOOGLE_MAPS_ANDROID_KEY || undefined;
 const iosKey = process.env.GOOGLE_MAPS_IOS_KEY || undefined;
@@ -15,11 +15,11 @@ const config: ExpoConfig = {
   name: 'Land Plot Measurement',
   slug: 'land-plot-measurement',
   scheme: 'landplot',
-  version: '1.1.0',
+  version: '1.2.0',
   orientation: 'portrait',
   userInterfaceStyle: 'automatic',
   icon: './assets/icon.png',
-  ios: { bundleIdentifier: APP_ID, config: { usesNonExemptEncryption: false } },
+  ios: { bundleIdentifier: APP_ID, config: { usesNonExemptEncryption: false }, privacyManifests: PRIVACY_MANIFEST },
   android: {
     package: APP_ID,
     adaptiveIcon: { foregroundImage: './assets/mark.png', monochromeImage: './assets/mark.png', backgroundColor: NAVY },
@@ -74,4 +74,5 @@ const config: ExpoConfig = {
   ],
 };
 
-export default withoutPush(withOptionalHardware(config));
+// Expo runs mods in reverse, so these see what the plugins above have made.
+export default withWidgetPrivacyManifest(withoutPush(withOptionalHardware(config)));

@@ -4,6 +4,7 @@ import { execSync } from 'node:child_process';
 import { test } from 'node:test';
 import type { AndroidConfig } from 'expo/config-plugins';
 import { compileWithHermes, hermesBuild, sourcesOf } from './phones/bundles';
+import { privacyManifests } from './phones/iosProject';
 import { loadWidget, viewsOf, type WidgetNode } from './phones/iosWidget';
 
 interface Generated {
@@ -82,6 +83,12 @@ void test('both phones get their map key from the environment, and their widget'
   assert.equal(ios.infoPlist.GMSApiKey, 'ios-key');
   assert.ok(application?.receiver?.some(({ $ }) => $['android:name'].endsWith('LatestField')));
   assert.deepEqual(ios.entitlements['com.apple.security.application-groups'], ['group.org.landplot.measurement']);
+});
+
+void test('the iOS app and its widget each carry a privacy manifest for their shared defaults', () => {
+  const manifests = privacyManifests();
+  assert.deepEqual([...manifests.keys()], ['LandPlotMeasurement', 'ExpoWidgetsTarget']);
+  for (const text of manifests.values()) assert.match(text, /CategoryUserDefaults<[^]*>1C8F\.1</);
 });
 
 const NOT_FOR_PHONES =
