@@ -1,5 +1,5 @@
 import * as v from 'valibot';
 import { createStored } from './createStored';
 
-/** What Android last answered when the user was sent to its switch for exact alarms. */
+/** Android's switch for exact alarms cannot be read, so they are taken as allowed once the user has been to it. */
 export const useExactAlarms = createStored('exactAlarms', v.object({ allowed: v.fallback(v.boolean(), false) }));

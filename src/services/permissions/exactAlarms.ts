@@ -1,5 +1,5 @@
 import Constants from 'expo-constants';
-import { ActivityAction, ResultCode, startActivityAsync } from 'expo-intent-launcher';
+import { ActivityAction, startActivityAsync } from 'expo-intent-launcher';
 import { Platform } from 'react-native';
 
 const ANDROID_14 = 34;
@@ -9,10 +9,12 @@ export function withholdsExactAlarms(): boolean {
   return Platform.OS === 'android' && Platform.Version >= ANDROID_14;
 }
 
-/** Opens the system's switch, and tells whether it was left on. No installed module can read it in any other way. */
-export async function askForExactAlarms(): Promise<boolean> {
-  const { resultCode } = await startActivityAsync(ActivityAction.REQUEST_SCHEDULE_EXACT_ALARM, {
+/**
+ * Opens the system's switch. Android 14 forwards to its page and answers "cancelled" at once, whatever the user then
+ * does, and no installed module can read the switch.
+ */
+export async function openExactAlarmSwitch(): Promise<void> {
+  await startActivityAsync(ActivityAction.REQUEST_SCHEDULE_EXACT_ALARM, {
     data: `package:${Constants.expoConfig?.android?.package}`,
   });
-  return resultCode === ResultCode.Success;
 }

@@ -4,7 +4,7 @@ import { createNavigatorFactory, StackRouter, useNavigationBuilder } from '@reac
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import * as Notifications from 'expo-notifications';
 import { startActivityAsync } from 'expo-intent-launcher';
-import { Platform, Text } from 'react-native';
+import { AppState, Platform, Text } from 'react-native';
 import { toLocalTime } from '@/core/records/reminders';
 import { useDeleteField } from '@/hooks/data/useFields';
 import { useReminderAlerts } from '../useReminderAlerts';
@@ -82,8 +82,13 @@ test('starting the app sets the alarms that a force-stop cleared', async () => {
   await waitFor(() => expect(alarms()).toContain(Date.parse('2999-01-01T06:00')));
 });
 
-test('Android 14 is offered exact alarms until they are allowed, and its alerts are then set on time', async () => {
+test('Android 14 is offered exact alarms once, and its alerts are set on time when the user returns', async () => {
   jest.spyOn(Platform, 'Version', 'get').mockReturnValue(34);
+  const listeners = new Set();
+  jest.spyOn(AppState, 'addEventListener').mockImplementation((_, listener) => {
+    listeners.add(listener);
+    return { remove: () => listeners.delete(listener) };
+  });
   centre.delayMs = 1_200_000;
   start();
   await act(() => writes.saveReminder({ fieldId: null, type: 'other', repeat: 'none', dueAt: '2999-02-01T06:00' }));
@@ -94,11 +99,9 @@ test('Android 14 is offered exact alarms until they are allowed, and its alerts 
   await act(async () => fireEvent.press(screen.getByTestId('allow-exact-alarms')));
   expect(startActivityAsync).toHaveBeenLastCalledWith('exact-alarm', { data: 'package:org.example.land' });
 
-  startActivityAsync.mockImplementation(async () => {
-    centre.delayMs = 0;
-    return { resultCode: -1 };
-  });
-  await act(async () => fireEvent.press(screen.getByTestId('allow-exact-alarms')));
+  // The system has already answered "cancelled", and only now does the user move its switch and come back.
+  centre.delayMs = 0;
+  await act(async () => listeners.forEach((listener) => listener('active')));
   await waitFor(() => expect(alarms()).toContain(Date.parse('2999-02-01T06:00')));
   expect(screen.queryByTestId('alerts-late')).toBeNull();
 });
