@@ -15,13 +15,21 @@ function MapView({ ref, ...props }) {
   return createElement('GoogleMap', { ...props, testID: 'google-map' });
 }
 
+const redrawMarker = jest.fn();
+
+function Marker({ ref, ...props }) {
+  useImperativeHandle(ref, () => ({ redraw: redrawMarker }));
+  return createElement('MapMarker', props);
+}
+
 module.exports = {
   __esModule: true,
   default: MapView,
   nativeMap,
+  redrawMarker,
   PROVIDER_GOOGLE: 'google',
   Circle: 'MapCircle',
-  Marker: 'MapMarker',
+  Marker,
   Polygon: 'MapPolygon',
   Polyline: 'MapPolyline',
 };

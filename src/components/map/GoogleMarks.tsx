@@ -1,5 +1,5 @@
 import { useEffect, useRef, useState, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 import { Marker, type MapMarker } from 'react-native-maps';
 import { Dot, LABEL_DROP } from './Dot';
 import type { Ink, MarkDrawing } from './drawings';
@@ -19,15 +19,15 @@ interface Props {
 
 /**
  * Google shows a picture of the view, above every shape. iOS takes the picture anew in each frame while it tracks
- * the view, so that is kept short. A marker is not static, so it must have no zIndex: see `stacked`.
+ * the view, so that is kept short. A marker must have no zIndex, which would sort it among the shapes: see `stacked`.
  */
 function ViewMarker({ drawing, look, anchor, children }: Props): ReactNode {
   const marker = useRef<MapMarker>(null);
   const [settled, setSettled] = useState<string>();
   const shown = useRef(look);
   useEffect(() => {
-    // Android takes a new picture by itself only when the view's size changes.
-    if (shown.current !== look) marker.current?.redraw();
+    // Android takes a new picture by itself only when the view's size changes. iOS needs only the tracking.
+    if (Platform.OS === 'android' && shown.current !== look) marker.current?.redraw();
     shown.current = look;
     const timer = setTimeout(setSettled, SETTLE_MS, look);
     return () => clearTimeout(timer);
