@@ -4,11 +4,13 @@ import { dismissAlerts } from './alerts/scheduler';
 import { syncAlerts } from './alerts/sync';
 import { deleteBackupFiles } from './backup/files';
 import { clearErrorLog } from './errors/log';
+import { dropPickedFile } from './files/pick';
 import { sweepPhotoFiles } from './photos/album';
 
-/** Every row, stored settings and drafts among them, every photo file and alert, the app's copy of a backup, and the error log. */
+/** Every row, stored settings and drafts among them, every photo file and alert, the app's copies of a backup and of a picked file, and the error log. */
 export async function eraseRecords(): Promise<void> {
   await inTransaction(deleteAllRows);
   await Promise.all([sweepPhotoFiles(), deleteBackupFiles(), syncAlerts(), dismissAlerts()]);
+  dropPickedFile();
   clearErrorLog();
 }

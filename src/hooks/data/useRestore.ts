@@ -8,10 +8,11 @@ import { i18n } from '@/i18n';
 import { datesFor } from '@/i18n/dates';
 import { resetAlerts } from '@/services/alerts/sync';
 import { outcomeText } from '@/services/backup/messages';
-import { dropPickedBackup, pickBackupFile } from '@/services/backup/files';
+import { pickBackupFile } from '@/services/backup/files';
 import { inspectBackup, restoreBackup, type Inspection } from '@/services/backup/restore';
 import type { BackupFile } from '@/services/backup/types';
 import { logError } from '@/services/errors/log';
+import { dropPickedFile } from '@/services/files/pick';
 import { showFailure, showNotice } from '@/store/notice';
 import { changeSettings, SettingsSchema, useSettings, type Settings } from '@/store/settings';
 import { useJob, type Job } from '../ui/useJob';
@@ -40,7 +41,7 @@ export interface Restore extends Omit<Job, 'run' | 'cancel'> {
 }
 
 function dropPicked(): void {
-  dropPickedBackup().catch(console.warn);
+  Promise.resolve().then(dropPickedFile).catch(console.warn);
 }
 
 /** A phone with records keeps the settings that they are shown in. One without takes whatever its user has not chosen. */

@@ -1,7 +1,8 @@
 import { CryptoDigestAlgorithm, digest } from 'expo-crypto';
 import * as v from 'valibot';
 import { BackupError, checked } from '@/core/backup/faults';
-import type { Append, BackupFile, Bytes } from './types';
+import type { Append, Bytes } from '../files/types';
+import type { BackupFile } from './types';
 
 // A backup is its signature and then blocks. A block is its length (4 bytes, high byte first), its SHA-256, and its
 // bytes. So it is written and read one photo at a time, and any change to it shows.

@@ -1,5 +1,6 @@
 import { pickBrowserFile } from '../files/browserFile';
-import type { Append, BackupFile } from './types';
+import type { Append } from '../files/types';
+import type { BackupFile } from './types';
 
 // In a browser, a backup is built in the origin's private file system and downloaded from there.
 
@@ -10,9 +11,6 @@ let downloadUrl: string | undefined;
 async function folder(): Promise<FileSystemDirectoryHandle> {
   return (await navigator.storage.getDirectory()).getDirectoryHandle(FOLDER, { create: true });
 }
-
-/** A picked file is read where it lies. */
-export async function dropPickedBackup(): Promise<void> {}
 
 /** The last backup is kept until the next, since a browser does not say when it has finished with it. */
 export async function deleteBackupFiles(): Promise<void> {

@@ -1,6 +1,4 @@
-export type Bytes = Uint8Array<ArrayBuffer>;
-
-export type Append = (bytes: Bytes) => Promise<void>;
+import type { Bytes } from '../files/types';
 
 /** A file that is read a piece at a time. */
 export interface BackupFile {

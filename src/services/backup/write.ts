@@ -2,11 +2,11 @@ import { Pacer, type Watcher } from '@/core/formats/pacer';
 import { BACKUP_TABLES, countRows, forEachPage } from '@/db/backup/pages';
 import { withDb } from '@/db/connection';
 import { MIGRATIONS } from '@/db/migrations';
+import type { Append } from '../files/types';
 import { listPhotoFiles, readPhotoBytes } from '../photos/storage';
 import { BlockWriter } from './blocks';
 import type { Contents } from './contents';
 import { progressThrough } from './progress';
-import type { Append } from './types';
 
 /** Writes everything as it stands at one moment: the database is held meanwhile. */
 export function writeBackup(

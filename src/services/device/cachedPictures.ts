@@ -1,12 +1,9 @@
-import { Directory, Paths } from 'expo-file-system';
+import { deleteCacheFolder } from '../files/disk';
 
 /** Where expo-camera, expo-image-picker and expo-image-manipulator write. */
 const FOLDERS = ['Camera', 'ImagePicker', 'ImageManipulator'];
 
 /** Removes the pictures that were taken or picked and never saved. */
 export function deleteCachedPictures(): void {
-  for (const name of FOLDERS) {
-    const folder = new Directory(Paths.cache, name);
-    if (folder.exists) folder.delete();
-  }
+  FOLDERS.forEach(deleteCacheFolder);
 }

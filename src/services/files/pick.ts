@@ -1,21 +1,44 @@
 import { getDocumentAsync } from 'expo-document-picker';
-import { File } from 'expo-file-system';
+import { Directory, File, Paths } from 'expo-file-system';
+import { copyAsync } from 'expo-file-system/legacy';
 import { checkByteCount } from '@/core/formats/faults';
+import { deleteCacheFolder } from './disk';
 import type { PickedFile } from './types';
 
-/** Null if the user backs out. It takes any file, since Android's type filters grey out valid KML and CSV. */
-export async function pickFile(): Promise<PickedFile | null> {
-  const asset = (await getDocumentAsync({ type: '*/*', copyToCacheDirectory: true })).assets?.[0];
+const FOLDER = 'picked';
+
+export function dropPickedFile(): void {
+  deleteCacheFolder(FOLDER);
+}
+
+/**
+ * Gives the app's only copy of the file that the user picks, or null if they back out. It takes any file, since
+ * Android's type filters grey out valid KML and CSV.
+ */
+export async function pickIntoCache(): Promise<{ name: string; file: File } | null> {
+  // The picker's own copy would be a second one on iOS, and is made on Android's main thread, which a large file stalls.
+  const asset = (await getDocumentAsync({ type: '*/*', copyToCacheDirectory: false })).assets?.[0];
   if (!asset) return null;
+  dropPickedFile();
+  new Directory(Paths.cache, FOLDER).create();
+  const file = new File(Paths.cache, FOLDER, 'file');
+  // Android names a provider's document. `File.copy` would take only as many bytes as its size, which a stream gives as 0.
+  if (asset.uri.startsWith('content:')) await copyAsync({ from: asset.uri, to: file.uri });
+  else await new File(asset.uri).move(file);
+  return { name: asset.name, file };
+}
+
+export async function pickFile(): Promise<PickedFile | null> {
+  const picked = await pickIntoCache();
+  if (!picked) return null;
   return {
-    name: asset.name,
+    name: picked.name,
     async read() {
-      const copy = new File(asset.uri);
       try {
-        checkByteCount(copy.size);
-        return await copy.bytes();
+        checkByteCount(picked.file.size);
+        return await picked.file.bytes();
       } finally {
-        if (copy.exists) copy.delete();
+        dropPickedFile();
       }
     },
   };

@@ -13,3 +13,6 @@ export async function pickFile(): Promise<PickedFile | null> {
     },
   };
 }
+
+/** A browser reads a picked file where it lies. */
+export function dropPickedFile(): void {}

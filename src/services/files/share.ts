@@ -3,22 +3,22 @@ import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
 import { safeFileName } from '@/core/formats/writeFile';
+import { deleteCacheFolder, writeWhole } from './disk';
 import { FILE_TYPES, type SharedFormat } from './types';
 
 const A4_POINTS = { width: 595, height: 842 };
 /** iOS ignores the page's CSS margins. These are the same 14 mm, in points. */
 const IOS_MARGINS = { top: 40, right: 40, bottom: 40, left: 40 };
 
-const exportFolder = (): Directory => new Directory(Paths.cache, 'exports');
+const FOLDER = 'exports';
 
 /** An export outlives its share sheet, because the receiving app may read it later. */
 export function deleteExports(): void {
-  const folder = exportFolder();
-  if (folder.exists) folder.delete();
+  deleteCacheFolder(FOLDER);
 }
 
-async function share(title: string, format: SharedFormat, fill: (file: File) => void | Promise<void>): Promise<void> {
-  const folder = exportFolder();
+async function share(title: string, format: SharedFormat, fill: (file: File) => Promise<void>): Promise<void> {
+  const folder = new Directory(Paths.cache, FOLDER);
   folder.create({ idempotent: true });
   const file = new File(folder, safeFileName(title, format));
   if (file.exists) file.delete();
@@ -28,7 +28,7 @@ async function share(title: string, format: SharedFormat, fill: (file: File) => 
 }
 
 export function shareFile(title: string, format: SharedFormat, bytes: Uint8Array<ArrayBuffer>): Promise<void> {
-  return share(title, format, (file) => file.write(bytes));
+  return share(title, format, (file) => writeWhole(file, (append) => append(bytes)));
 }
 
 export function sharePdf(title: string, html: string): Promise<void> {

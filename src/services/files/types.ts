@@ -1,5 +1,9 @@
 import type { FileFormat } from '@/core/formats/types';
 
+export type Bytes = Uint8Array<ArrayBuffer>;
+
+export type Append = (bytes: Bytes) => Promise<void>;
+
 export interface PickedFile {
   name: string;
   /** Call once. Refuses a file past the limit before loading it. */

@@ -1,7 +1,8 @@
 import { randomUUID } from 'expo-crypto';
 import type { NewPhoto } from '@/core/records/types';
-import { inTransaction, withDb, type Db } from '@/db/connection';
+import { inTransaction, withDb } from '@/db/connection';
 import { getPhotoFileUris, insertPhoto } from '@/db/photos';
+import type { Db } from '@/db/types';
 import { toJpeg } from './pictures';
 import { deletePhotoFile, dropCachedPicture, keepPhotoFile, listPhotoFiles } from './storage';
 

@@ -1,4 +1,5 @@
 import { Directory, File, Paths } from 'expo-file-system';
+import { writeWhole } from '../files/disk';
 
 const folder = (): Directory => new Directory(Paths.document, 'photos');
 
@@ -34,7 +35,6 @@ export async function deletePhotoFile(fileUri: string): Promise<void> {
   new File(folder(), fileUri).delete();
 }
 
-export async function writePhotoBytes(fileUri: string, bytes: Uint8Array<ArrayBuffer>): Promise<void> {
-  folder().create({ idempotent: true });
-  new File(folder(), fileUri).write(bytes);
+export function writePhotoBytes(fileUri: string, bytes: Uint8Array<ArrayBuffer>): Promise<void> {
+  return writeWhole(new File(folder(), fileUri), (append) => append(bytes));
 }

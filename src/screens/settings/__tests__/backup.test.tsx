@@ -6,8 +6,9 @@ import { Directory, File, Paths } from 'expo-file-system';
 import { getAllScheduledNotificationsAsync } from 'expo-notifications';
 import { shareAsync } from 'expo-sharing';
 import { DEFAULT_BIGHA_M2 } from '@/core/units/units';
+import { updateFieldText } from '@/db/fields';
 import { queryClient } from '@/hooks/data/queries';
-import { backUp, everything, fillPhone } from '@/services/backup/__tests__/phone';
+import { backUp, change, everything, fillPhone } from '@/services/backup/__tests__/phone';
 import { eraseRecords } from '@/services/erase';
 import { useNotice } from '@/store/notice';
 import { changeSettings, useSettings } from '@/store/settings';
@@ -35,7 +36,7 @@ const press = async (id) => fireEvent.press(await screen.findByTestId(id, {}, SL
 const noticed = (text) => waitFor(() => expect(useNotice.getState().notice?.text).toMatch(text), SLOW);
 
 async function pick(bytes) {
-  const picked = new File(Paths.cache, 'picked');
+  const picked = new File(Paths.cache, 'inbox');
   picked.write(Uint8Array.from(bytes));
   getDocumentAsync.mockResolvedValue({ assets: [{ uri: picked.uri }] });
   renderInApp(<RestoreRow />);
@@ -66,7 +67,7 @@ test('the shared file restores a new install: records, alerts and settings', asy
 
   expect([await everything(), useSettings.getState()]).toEqual([records, settings]);
   await waitFor(async () => expect(await getAllScheduledNotificationsAsync()).not.toHaveLength(0));
-  expect(['backup', 'restore'].filter((name) => new Directory(Paths.cache, name).exists)).toEqual([]);
+  expect(['backup', 'picked'].filter((name) => new Directory(Paths.cache, name).exists)).toEqual([]);
 });
 
 test('a phone with no records keeps what its user chose, and takes the rest', async () => {
@@ -91,6 +92,24 @@ test.each([
   await press(`restore-settings-${choice}`);
   await confirm();
   expect(useSettings.getState()).toMatchObject(settings);
+});
+
+test.each([
+  [undefined, /^Backup restored\nCopied: Mine$/, [/^Mine$/, /^Theirs \(\d+ \w+ \d{4}\)$/]],
+  ['phone', /^Backup restored\nNothing changed\.$/, [/^Mine$/]],
+  ['backup', /^Backup restored\nReplaced: Mine$/, [/^Theirs$/]],
+])('a field that differs is named, and the result follows the choice: %s', async (choice, result, names) => {
+  const id = await addField('Theirs');
+  const backup = await backUp(useSettings.getState());
+  await change((db) => updateFieldText(db, id, 'Mine', ''));
+  await pick(backup);
+  expect(await screen.findByTestId('restore-conflicts', {}, SLOW)).toHaveTextContent(/: Mine$/);
+  if (choice) await press(`restore-keep-${choice}`);
+  await press('confirm');
+  await noticed(result);
+  expect(await column('SELECT name FROM fields ORDER BY rowid')).toEqual(
+    names.map((name) => expect.stringMatching(name)),
+  );
 });
 
 test('a file that is cut short gets its cause, and no question', async () => {

@@ -141,11 +141,10 @@ describe('nothing is stored', () => {
   });
 
   test('when the phone fills up at the last photo', async () => {
-    const { write } = File.prototype;
-    jest.spyOn(File.prototype, 'write').mockImplementation(function (content) {
+    const writeBytes = (content) => {
       if (Buffer.from(content).toString() === 'canal') throw new Error('ENOSPC');
-      write.call(this, content);
-    });
+    };
+    jest.spyOn(File.prototype, 'open').mockReturnValue({ writeBytes, close() {} });
     await expect(restore(backup)).rejects.toThrow('ENOSPC');
   });
 
