@@ -1,6 +1,7 @@
 import type { Page } from '@playwright/test';
 import { byId, expect, openApp, sheetClosed, test } from './support/app';
 import { middleOf, openMeasure, tapMap, type Spot } from './support/map';
+import { SQUARE, tapMetres } from './support/paths';
 import { openTool } from './support/tools';
 
 test.use({
@@ -53,6 +54,18 @@ for (const [pointer, tap] of Object.entries(TAPS)) {
         await doubleTap(page, buttons[index], gapMs);
         await expect(byId(page, buttons[index + 1])).toBeVisible();
       }
+    });
+
+    test('on the first corner only closes the boundary', async ({ page }) => {
+      await openMeasure(page, 'tap');
+      await tapMetres(page, SQUARE);
+      await page.evaluate(() => {
+        const isOnForm = ({ target }) => target.closest('input, textarea, button, [role=radio]');
+        addEventListener('pointerdown', (event) => isOnForm(event) && (document.title = 'pressed'), true);
+      });
+      await doubleTap(page, 'vertex-0', 400);
+      await expect(byId(page, 'field-name')).toBeVisible();
+      await expect(page).not.toHaveTitle('pressed');
     });
 
     test('on a unit does not reach the map under the sheet', async ({ page }) => {

@@ -72,6 +72,21 @@ test('a line that does not cross twice says why, and a part is split again', asy
   await expect(partRows(page).filter({ hasText: 'Paddy/1/' })).toHaveCount(2);
 });
 
+test("a cut snaps to the field's own corners, and a part with parts is warned of both ways", async ({ page }) => {
+  const wholeM2 = await saveSquare(page);
+  await openSplit(page);
+  await tapMetres(page, '-47,-49 48,46');
+  await expectNear(page, 'part-area-m2-1', wholeM2 / 2, 1e-4);
+  await byId(page, 'save-split').click();
+
+  await partRows(page).filter({ hasText: 'Paddy/1' }).click();
+  await openSplit(page);
+  await cutDownTheMiddle(page);
+  await byId(page, 'save-split').click();
+  await byId(page, 'edit-geometry').click();
+  await expect(page.getByText(/its parts are removed.*may no longer add up/s)).toBeVisible();
+});
+
 test('the map keeps its size when the areas of the parts appear', async ({ page }) => {
   await openMeasure(page, 'tap', { areaUnit: 'bigha', bighaState: 'westBengal' });
   await tapMetres(page, SQUARE);

@@ -47,7 +47,9 @@ async function openField(page: Page, name: string) {
   await shown(page, 'field-row').filter({ hasText: name }).last().click();
 }
 
-test('side lengths follow taps and a drag, and keep off each other and the handles', async ({ page }, testInfo) => {
+test('side lengths follow taps and a drag, take no tap, and keep off each other and the handles', async ({
+  page,
+}, testInfo) => {
   await openMeasure(page, 'tap');
   await tapMetres(page, '-60,-40 60,-40');
   await expect.poll(() => lengths(page)).toEqual(about(120));
@@ -55,6 +57,10 @@ test('side lengths follow taps and a drag, and keep off each other and the handl
   await expect.poll(() => lengths(page)).toEqual(about(120, 80, 120, 80));
   await expectLabelsApart(page);
   await page.screenshot({ path: testInfo.outputPath('lengths.png') });
+  for (const label of await shown(page, 'side-length').all()) {
+    const { x, y } = await middleOf(label);
+    await page.touchscreen.tap(x, y);
+  }
 
   const finger = await fingerOf(page);
   const corner = await middleOf(byId(page, 'vertex-2'));
