@@ -7,11 +7,12 @@ import type { CanvasProps, MapController } from './controller';
 import { GridDrawings } from './GridDrawings';
 import { ScaleBar } from './ScaleBar';
 
-/** Close enough to fit the smallest circle. */
+/** At this zoom the smallest circle fills the map. */
 const MAX_ZOOM = 27;
+/** A finger that moves fewer pixels than this has tapped. */
 const TAP_SLOP = 10;
 
-/** Android's gestures pass through a view with no background, so the frame's shield does not stop them. */
+/** Android's gestures pass through a view with no background, so the frame's `HoldCover` does not stop them. */
 const isHeld = (map: MapController): boolean => map.store.getState().held;
 
 function move(map: MapController, from: Pixel, to: Pixel, zoomBy: number, moving: boolean): void {
@@ -23,7 +24,7 @@ function move(map: MapController, from: Pixel, to: Pixel, zoomBy: number, moving
 
 function gridGestures(map: MapController): ComposedGesture {
   const settle = (): void => map.report.camera(map.view(), false);
-  // An object, because the worklet compiler gives each gesture callback its own copy of a variable.
+  // The last touch is kept in an object, because the worklet compiler gives each gesture callback its own copy of a variable.
   const last = { x: 0, y: 0, numberOfPointers: 0 };
 
   const pan = Gesture.Pan()

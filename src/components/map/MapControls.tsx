@@ -13,8 +13,15 @@ import { FIELD_ZOOM, useMapLayer, type MapController } from './controller';
 import type { Drawing } from './drawings';
 import { MapOptions } from './MapOptions';
 
-/** Zoom, my location, go to coordinates or a field, and the map's type. */
-export function MapControls({ map }: { map: MapController }): ReactNode {
+/** For a map on which one point is placed: My location and Go to move that point, and leave no dot of their own. */
+export interface Placing {
+  locating: boolean;
+  locate(): void;
+  placeAt(at: LatLon): void;
+}
+
+/** The controls that every map has: zoom, my location, go to coordinates or a field, and the map's type. */
+export function MapControls({ map, placing }: { map: MapController; placing?: Placing }): ReactNode {
   const { t } = useTranslation();
   const figures = useFigures();
   const locator = useLocator();
@@ -26,7 +33,7 @@ export function MapControls({ map }: { map: MapController }): ReactNode {
     useMemo((): Drawing[] => (goneTo ? [{ id: 'place', ink: 'second', at: goneTo }] : []), [goneTo]),
   );
 
-  // This comes after a long wait, when another sheet may be open, and iOS cannot present a second one.
+  // No signal is a notice, not a sheet: it comes after a long wait, and iOS cannot present a sheet over another.
   const noSignal = locator.problem === 'noSignal';
   useEffect(() => {
     if (noSignal) showNotice(t('location.noSignal'), 'error');
@@ -35,7 +42,7 @@ export function MapControls({ map }: { map: MapController }): ReactNode {
   const zoomBy = (levels: number): void => map.moveTo(map.view().centre, map.view().zoom + levels);
   function goTo(at: LatLon): void {
     setOptionsOpen(false);
-    setGoneTo(at);
+    (placing?.placeAt ?? setGoneTo)(at);
     map.moveTo(at, Math.max(map.view().zoom, FIELD_ZOOM));
   }
   function goToField(shape: Shape): void {
@@ -75,8 +82,8 @@ export function MapControls({ map }: { map: MapController }): ReactNode {
       label: t('map.myLocation'),
       corner,
       rank: RANK.myLocation,
-      busy: locator.busy,
-      onPress: () => void (locator.busy || goToMe()),
+      busy: placing?.locating ?? locator.busy,
+      onPress: placing?.locate ?? (() => void (locator.busy || goToMe())),
     },
     {
       testID: 'map-options',

@@ -9,25 +9,26 @@ import { useMapState, type MapController } from './controller';
 import { GoogleCanvas } from './GoogleCanvas';
 import { GridCanvas } from './GridCanvas';
 import { MapButtons } from './MapButtons';
-import { MapControls } from './MapControls';
+import { MapControls, type Placing } from './MapControls';
 
-/** Takes every other touch while a handle is held, so that the map holds still. */
-function Shield({ map }: { map: MapController }): ReactNode {
+/** Covers the map while a handle is held, so that a second finger cannot move it. */
+function HoldCover({ map }: { map: MapController }): ReactNode {
   const held = useMapState(map, (state) => state.held);
   return <View collapsable={false} style={[StyleSheet.absoluteFill, { pointerEvents: held ? 'auto' : 'none' }]} />;
 }
 
 interface Props {
   map: MapController;
-  /** Off, it is a picture: no gestures and no buttons. */
+  /** With false, the map is a picture, with no gestures and no buttons. */
   interactive?: boolean;
+  placing?: Placing;
   style?: StyleProp<ViewStyle>;
   /** Handles and messages over the map. They are its siblings, so a touch on one never reaches it. */
   children?: ReactNode;
 }
 
 /** Mounts Google's map where the build has a key for it, and the grid elsewhere. It fills the room that it is given. */
-export function MapFrame({ map, interactive = true, style, children }: Props): ReactNode {
+export function MapFrame({ map, interactive = true, placing, style, children }: Props): ReactNode {
   const styles = useStyles();
   const mapType = useMapMemory((memory) => memory.mapType);
   const sized = useMapState(map, ({ view }) => view.width > 0);
@@ -44,8 +45,8 @@ export function MapFrame({ map, interactive = true, style, children }: Props): R
         ) : (
           <GridCanvas map={map} interactive={interactive} />
         ))}
-      {interactive && <MapControls map={map} />}
-      {interactive && <Shield map={map} />}
+      {interactive && <MapControls map={map} placing={placing} />}
+      {interactive && <HoldCover map={map} />}
       {children}
       {interactive && sized && <MapButtons map={map} />}
     </Directed>

@@ -6,7 +6,7 @@ import type { Depth } from './drawings';
 export const toLatLng = ({ lat, lon }: LatLon): LatLng => ({ latitude: lat, longitude: lon });
 export const toLatLon = ({ latitude, longitude }: LatLng): LatLon => ({ lat: latitude, lon: longitude });
 
-/** The work is at 0, where Android leaves every polygon. */
+/** The shape being measured is at 0, because Android ignores a polygon's zIndex and leaves it there. */
 const Z_INDEX: Record<Depth, number> = { under: -1, work: 0, over: 1 };
 
 /** React Native sorts children by zIndex unless they are static, and Android's map cannot take an inserted child. */

@@ -1,7 +1,6 @@
 import { placeInRing, pointOnLand } from '../geometry/inside';
-import { nearestShare } from '../geometry/plane';
 import { sumEdges } from '../geometry/ring';
-import { meetingPoints, pointAlong, withoutRepeats } from '../geometry/segment';
+import { meetingPoints, pointAlong, shareAlong, withoutRepeats } from '../geometry/segment';
 import { wrapDegrees } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
 import { failure, type Result, success } from '../result';
@@ -19,7 +18,6 @@ export type SplitFault =
 
 /** About a micrometre, in degrees. A cut that passes a corner this closely goes through it. */
 const SNAP = 1e-11;
-const ORIGIN = { x: 0, y: 0 };
 
 /** A point of the cut. On a ring, `place` counts edges round it: 2.5 is halfway along edge 2. */
 interface Stop {
@@ -29,12 +27,6 @@ interface Stop {
 
 function isNear(a: LatLon, b: LatLon): boolean {
   return Math.abs(a.lat - b.lat) < SNAP && Math.abs(wrapDegrees(a.lon - b.lon)) < SNAP;
-}
-
-/** How far from `from` (0) to `to` (1) the segment's nearest point lies. */
-function shareAlong(from: LatLon, to: LatLon, point: LatLon): number {
-  const end = { x: wrapDegrees(to.lon - from.lon), y: to.lat - from.lat };
-  return nearestShare(wrapDegrees(point.lon - from.lon), point.lat - from.lat, ORIGIN, end);
 }
 
 function liesOn(from: LatLon, to: LatLon, point: LatLon): boolean {
