@@ -1,5 +1,5 @@
 import * as v from 'valibot';
-import { StoredPoint } from '@/core/modes/storedPoints';
+import { PointSchema } from '@/core/shapes/extent';
 import { createStored } from './createStored';
 
 export const MAP_TYPES = ['hybrid', 'satellite', 'terrain', 'standard', 'grid'] as const;
@@ -9,7 +9,7 @@ export type MapType = (typeof MAP_TYPES)[number];
 export const useMapMemory = createStored(
   'map',
   v.object({
-    camera: v.fallback(v.nullable(v.object({ centre: StoredPoint, zoom: v.number() })), null),
+    camera: v.fallback(v.nullable(v.object({ centre: PointSchema, zoom: v.number() })), null),
     mapType: v.fallback(v.picklist(MAP_TYPES), 'hybrid'),
   }),
 );

@@ -3,7 +3,7 @@ import type { LatLon } from '../geometry/types';
 import { PointsSchema } from '../shapes/extent';
 import type { StoredPieces } from './contract';
 
-export { PointSchema as StoredPoint, PointsSchema as StoredPoints } from '../shapes/extent';
+export { PointsSchema as StoredPoints } from '../shapes/extent';
 
 /** A long list is stored in runs named 0, 1, 2…, so that a change writes only its own run. */
 export function runsToPieces(runs: readonly (readonly LatLon[])[]): StoredPieces {

@@ -23,13 +23,14 @@ const MIN_CORNERS = 8;
 const MAX_GAP_DEG = 75;
 const LOBES = [2, 3, 4, 5, 6];
 /** No real pond or pivot is rounder than this. */
-const TRUE_BULGE = 0.02;
+export const TRUE_BULGE = 0.02;
 /** A regular polygon of n sides bulges by 2 / (n² − 1). A shape with this much of that bulge is such a polygon. */
 const POLYGON_LIKENESS = 0.7;
 /** A thumb's error, as a share of a circle that fills a small screen. */
 const TAP_ERROR = 0.035;
 const GPS_DRIFT_M = 3;
-const WALK_SAMPLES = 72;
+/** One for each 5° of a rim. */
+export const WALK_SAMPLES = 72;
 
 function isRound(points: readonly LatLon[], { centre, radiusM }: CircleFit, allowed: Allowance): boolean {
   const rim = points
@@ -62,7 +63,8 @@ export function roundCorners(ring: readonly LatLon[]): RoundFit | undefined {
   return { ...fit.value, toleranceM: 2 * fit.value.strayM * shrinking };
 }
 
-function evenlyAlong(ring: readonly LatLon[], count: number): LatLon[] {
+/** `count` points at equal steps round a ring. */
+export function evenlyAlong(ring: readonly LatLon[], count: number): LatLon[] {
   const stepM = ringPerimeterM(ring) / count;
   const points: LatLon[] = [];
   let aheadM = stepM / 2;

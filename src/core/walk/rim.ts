@@ -1,28 +1,28 @@
 import type { Xy } from '../geometry/plane';
-import { fitCircle } from '../geometry/circleFit';
+import { fitCircle, type CircleFit, type CircleFitFault } from '../geometry/circleFit';
 import type { LatLon } from '../geometry/types';
 import { failure, success, type Result } from '../result';
-import { dropJumps } from './jumps';
+import { cleanInSteps } from './clean';
 import { marginOf } from './margin';
-import { measureNoise } from './noise';
+import { runToEnd } from './tidy';
 import { distance, quantile } from './xy';
-import { localPlane, toSamples } from './samples';
-import { settleStops } from './stops';
 import type { Sample, WalkPoint } from './types';
 
-/** A fix is off the rim if it strays by this many of its own standard deviations, and of the others' median. */
+/**
+ * A point is off the rim if it strays by four of its own standard deviations and by four times the median stray, as
+ * in a Hampel filter. Fewer points have no telling median, and the set has settled well within five rounds.
+ */
 const OFF_RIM = { sigmas: 4, medians: 4, fewestFixes: 10, rounds: 5 };
 
-export interface WalkedRim {
-  centre: LatLon;
-  radiusM: number;
-  strayM: number;
+export interface WalkedRim extends CircleFit {
   /** The 95% margin of the whole circle's area, or null if no point has an accuracy. */
   marginM2: number | null;
+  /** The points that were placed by hand during a walk, and lie off its rim. */
+  outliers: LatLon[];
 }
 
-/** How the least-squares radius changes as each sample moves. */
-function pullsOnRadius(samples: readonly Sample[], centre: Xy): Xy[] {
+/** The gradient of the least-squares radius at each sample. */
+function radiusGradients(samples: readonly Sample[], centre: Xy): Xy[] {
   const outward = samples.map((sample) => {
     const metres = distance(centre, sample) || 1;
     return { x: (sample.x - centre.x) / metres, y: (sample.y - centre.y) / metres };
@@ -35,46 +35,56 @@ function pullsOnRadius(samples: readonly Sample[], centre: Xy): Xy[] {
     xy += (x - meanX) * (y - meanY);
     yy += (y - meanY) ** 2;
   }
-  // On part of a rim the centre gives way too, which multiplies the pull.
-  const giveX = (yy * meanX - xy * meanY) / (xx * yy - xy * xy);
-  const giveY = (xx * meanY - xy * meanX) / (xx * yy - xy * xy);
+  // On part of a rim the centre moves too, which multiplies the gradient.
+  const shiftX = (yy * meanX - xy * meanY) / (xx * yy - xy * xy);
+  const shiftY = (xx * meanY - xy * meanX) / (xx * yy - xy * xy);
   return outward.map(({ x, y }) => {
-    const weight = 1 / samples.length - giveX * (x - meanX) - giveY * (y - meanY);
+    const weight = 1 / samples.length - shiftX * (x - meanX) - shiftY * (y - meanY);
     return { x: weight * x, y: weight * y };
   });
 }
 
-/** Leaves out the way to the rim, a detour, and a jump too long or too gradual for `dropJumps`. */
-function nearRim(samples: Sample[], centre: Xy, radiusM: number): Sample[] {
-  if (samples.length < OFF_RIM.fewestFixes) return samples;
+/** Leaves out the way to the rim, a detour, a slip of the finger, and a jump that cleaning could not tell. */
+function nearRim(samples: Sample[], centre: Xy, radiusM: number, medians: number): Sample[] {
+  if (samples.filter(({ placed }) => !placed).length < OFF_RIM.fewestFixes) return samples;
   const straysM = samples.map((sample) => Math.abs(distance(centre, sample) - radiusM));
-  const usualM = OFF_RIM.medians * quantile(straysM, 0.5);
-  return samples.filter(({ placed, sigmaM }, i) => placed || straysM[i] <= Math.max(usualM, OFF_RIM.sigmas * sigmaM));
+  const usualM = medians * quantile(straysM, 0.5);
+  return samples.filter(({ sigmaM }, i) => straysM[i] <= Math.max(usualM, OFF_RIM.sigmas * sigmaM));
 }
 
-/** The best circle through points on a rim, without a walk's jumps and stops. A point with no time was tapped. */
-export function fitWalkedRim(points: readonly WalkPoint[]): Result<WalkedRim, 'tooFewPoints' | 'inLine'> {
+/** A point with no time was tapped or stood on, and is no fix of a walk. */
+export const isFix = ({ time }: WalkPoint): boolean => time !== undefined;
+
+export function withPlacedMarked(points: readonly WalkPoint[]): WalkPoint[] {
+  return points.map((point) => (isFix(point) ? point : { ...point, placed: true }));
+}
+
+/**
+ * The least-squares circle through points on a rim, without a walk's jumps and stops.
+ * Where the rim is known roughly, as `near`, a way to it may be longer than the rim itself.
+ */
+export function fitWalkedRim(points: readonly WalkPoint[], near?: CircleFit): Result<WalkedRim, CircleFitFault> {
   if (points.length < 3) return failure('tooFewPoints');
-  const flat = localPlane(points[0]);
-  const all = toSamples(
-    points.map((point) => (point.time === undefined ? { ...point, placed: true } : point)),
-    flat,
-  );
-  const noise = measureNoise(all);
-  let kept = settleStops(dropJumps(all, noise), noise);
-  let fit = fitCircle(kept.map(flat.toLatLon));
-  // Fixes off the rim pull the circle towards them, so more of them show once the farthest are gone.
+  const { plane, samples, noise } = runToEnd(cleanInSteps(withPlacedMarked(points)));
+  let kept = samples;
+  if (near) kept = nearRim(kept, plane.toXy(near.centre), near.radiusM, 0);
+  let fit = fitCircle(kept.map(plane.toLatLon));
+  // Points off the rim draw the circle towards them, so more of them show once the farthest are gone.
   for (let round = 0; fit.ok && round < OFF_RIM.rounds; round++) {
-    const near = nearRim(kept, flat.toXy(fit.value.centre), fit.value.radiusM);
-    if (near.length === kept.length) break;
-    kept = near;
-    fit = fitCircle(kept.map(flat.toLatLon));
+    const onRim = nearRim(kept, plane.toXy(fit.value.centre), fit.value.radiusM, OFF_RIM.medians);
+    if (onRim.length === kept.length) break;
+    kept = onRim;
+    fit = fitCircle(kept.map(plane.toLatLon));
   }
   if (!fit.ok) return fit;
 
   const { centre, radiusM, strayM } = fit.value;
-  const marginM2 = points.some(({ accuracyM }) => accuracyM)
-    ? 2 * Math.PI * radiusM * marginOf(kept, pullsOnRadius(kept, flat.toXy(centre)), noise)
-    : null;
-  return success({ centre, radiusM, strayM, marginM2 });
+  const sigmasM = kept.map(({ sigmaM }) => sigmaM);
+  const sigmaM = Math.max(noise.jitterM, quantile(sigmasM, 0.5));
+  // Points that stray more than their accuracy allows widen the margin in proportion: the Birge ratio.
+  const radiusMarginM = Math.max(1, strayM / sigmaM) * marginOf(kept, radiusGradients(kept, plane.toXy(centre)), noise);
+  const marginM2 = points.some(({ accuracyM }) => accuracyM) ? 2 * Math.PI * radiusM * radiusMarginM : null;
+  const used = new Set(kept.map(({ placed }) => placed));
+  const outliers = samples.flatMap(({ placed }) => (placed && !used.has(placed) ? [placed] : []));
+  return success({ ...fit.value, marginM2, outliers });
 }

@@ -2,10 +2,14 @@ import { useIsFocused } from '@react-navigation/native';
 import { keepPreviousData, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useRef } from 'react';
 import type { Box } from '@/core/geometry/box';
+import type { PlanArea } from '@/core/records/plan';
+import type { Point } from '@/core/records/types';
 import type { Shape } from '@/core/shapes/types';
 import { getFieldsMeeting, getFieldsToDraw, type FieldShape } from '@/db/bounds';
 import { withDb } from '@/db/connection';
 import { getField } from '@/db/fields';
+import { getCirclesIn } from '@/db/plans';
+import { getPointsIn } from '@/db/points';
 
 export type { FieldShape };
 
@@ -14,17 +18,46 @@ export async function readFieldShape(id: string): Promise<Shape | null> {
   return (await withDb((db) => getField(db, id)))?.shape ?? null;
 }
 
+/** Every saved field and part whose bounds meet the box, however small or many, oldest first. */
+export function readFieldsMeeting(box: Box): Promise<FieldShape[]> {
+  return withDb((db) => getFieldsMeeting(db, box));
+}
+
 // A box seldom comes twice, so nothing is kept for one that has been left.
 
-/** Every saved field and part whose bounds meet the box, however small or many. A null box has none. */
+/** A null box meets no field. */
 export function useFieldsMeeting(box: Box | null): UseQueryResult<FieldShape[]> {
   return useQuery({
     queryKey: ['db', 'fieldsMeeting', box],
-    queryFn: () => (box ? withDb((db) => getFieldsMeeting(db, box)) : []),
+    queryFn: () => (box ? readFieldsMeeting(box) : []),
     // The shapes can be megabytes, and every write would have them read again ahead of the screen in view.
     enabled: useIsFocused(),
     gcTime: 0,
   });
+}
+
+/** The circles that the field's own page counts as covering it. */
+export function useCirclesIn(field: FieldShape): UseQueryResult<PlanArea[]> {
+  return useQuery({
+    queryKey: ['db', 'circlesInField', field.id, field.updatedAt],
+    queryFn: () => withDb((db) => getCirclesIn(db, field)),
+    enabled: useIsFocused(),
+    gcTime: 0,
+  });
+}
+
+const NO_POINTS: Point[] = [];
+
+/** The saved points in the box, whichever field they belong to. The last ones stand while the next are read. */
+export function usePointsIn(box: Box | null): Point[] {
+  const { data } = useQuery({
+    queryKey: ['db', 'pointsIn', box],
+    queryFn: () => (box ? withDb((db) => getPointsIn(db, box)) : NO_POINTS),
+    enabled: useIsFocused(),
+    placeholderData: keepPreviousData,
+    gcTime: 0,
+  });
+  return data ?? NO_POINTS;
 }
 
 const NONE: FieldShape[] = [];

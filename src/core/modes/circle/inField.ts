@@ -1,10 +1,13 @@
-import { coverOf, excludeCircle, largestCircle, type ExcludeFault } from '@/core/cover';
+import { largestCircle, largestRadiusM, touchingRadiiM } from '@/core/cover';
 import { placeInRing } from '@/core/geometry/inside';
-import { ringAreaM2 } from '@/core/geometry/ring';
-import { failure, success, type Result } from '@/core/result';
-import { checkShape, insidePoint } from '@/core/shapes';
-import type { Circle, Polygon, Shape, ShapeFault } from '@/core/shapes/types';
-import { tidyBelow, timesStep } from '@/core/units/steps';
+import { distanceM } from '@/core/geometry/sphere';
+import type { LatLon } from '@/core/geometry/types';
+import { LIMITS } from '@/core/limits';
+import { Container } from '@/core/records/within';
+import { checkShape, insidePoint, isOnShape, measureShape } from '@/core/shapes';
+import { tidyRadiusM } from '@/core/shapes/tidyRadius';
+import type { Circle, Polygon, Shape } from '@/core/shapes/types';
+import { firstRadiusInFieldM } from './radius';
 
 export interface Saved<Kind extends Shape = Shape> {
   id: string;
@@ -19,55 +22,99 @@ export function ofKind<Field extends Saved, Type extends Shape['type']>(
   return fields.filter((field): field is Field & Saved<Extract<Shape, { type: Type }>> => field.shape.type === type);
 }
 
+const areaOf = (shape: Shape): number => measureShape(shape).areaM2;
+
 /**
- * The saved boundary that a circle is in: the preferred one if it can be, else the smallest whole field round its
- * centre. A part circle may have its centre just over the fence, so its middle counts too.
+ * The saved boundary that a circle is planned in: the preferred one if it can be, else the smallest whole field that
+ * the circle would be in once saved. A circle that has outgrown its field, or faces out of it, is still judged by it.
  */
 export function fieldAround<Field extends Saved>(
   circle: Circle,
   fields: readonly Field[],
   preferredId: string | null,
 ): (Field & Saved<Polygon>) | undefined {
-  const marks = [insidePoint(circle), circle.centre];
-  const rank = ({ id, parentId }: Saved): number => (id === preferredId ? 0 : parentId ? 2 : 1);
-  for (const mark of marks) {
-    const around = ofKind(fields, 'polygon').filter(({ shape }) => placeInRing(shape.vertices, mark) !== 'outside');
-    around.sort((a, b) => rank(a) - rank(b) || ringAreaM2(a.shape.vertices) - ringAreaM2(b.shape.vertices));
-    if (around.length) return around[0];
-  }
-  return undefined;
+  const circleM2 = areaOf(circle);
+  const candidates = ofKind(fields, 'polygon').flatMap((field) => {
+    const holds = new Container(field.shape).contains(circle);
+    if (!holds && placeInRing(field.shape.vertices, circle.centre) === 'outside') return [];
+    const fieldM2 = areaOf(field.shape);
+    const isLarger = fieldM2 > circleM2;
+    // Each rank settles only the ties of those before it.
+    const ranks = [!holds, field.id !== preferredId, !!field.parentId, !isLarger, Math.abs(fieldM2 - circleM2)];
+    return [{ field, ranks: ranks.map(Number) }];
+  });
+  candidates.sort((a, b) => a.ranks.map((rank, i) => rank - b.ranks[i]).find(Boolean) ?? 0);
+  return candidates[0]?.field;
 }
 
-/** The largest circle is rounded down by at most this share of its radius. */
-const LARGEST_STEP_SHARE = 0.0002;
-
-/** The largest whole circle that stays on the land, on a radius that is a tidy number of `unitM`. */
-export function largestTidyCircle(field: Polygon, unitM: number): Result<Circle, ShapeFault> {
-  const circle = largestCircle(field);
-  const radius = circle.radiusM / unitM;
-  const step = tidyBelow(LARGEST_STEP_SHARE * radius);
-  return checkShape({ ...circle, radiusM: timesStep(Math.floor(radius / step), step) * unitM });
+/** The saved circles that a circle in the field has to keep off. One that the field lies in, such as a part's whole, is none. */
+export function otherCircles(field: Shape | undefined, saved: readonly Saved[], exceptId?: string): Circle[] {
+  const circles = ofKind(saved, 'circle').flatMap(({ id, shape }) => (id === exceptId ? [] : [shape]));
+  if (!field || !circles.length) return circles;
+  const [fieldM2, middle] = [areaOf(field), insidePoint(field)];
+  return circles.filter((circle) => areaOf(circle) <= fieldM2 || !isOnShape(circle, middle));
 }
 
 /**
- * The new shapes of a field and its parts once a circle is taken out of it. They must still add up, so the circle
- * has to lie wholly in one part, and is taken out of that part and of each whole above it.
+ * The shares by which a radius that just touches may be rounded. The earth's curve takes a few millimetres off a field
+ * that is 300 m wide, and so slight an overshoot covers no area that can be shown.
  */
-export function excludeFromFamily(
+const ROUNDING = { down: 2e-4, up: 5e-5 };
+
+/** The roundest number of `unitM` for a radius that just touches something. */
+function tidyTouchM(radiusM: number, unitM: number): number {
+  const { down, up } = ROUNDING;
+  return tidyRadiusM(radiusM * (1 + (up - down) / 2), (radiusM * (up + down)) / 2, unitM);
+}
+
+/** The radii at which the rim first touches the field's boundary, and each of the others. */
+export function clingRadiiM(
   circle: Circle,
-  field: Saved<Polygon>,
-  family: readonly Saved[],
-): Result<Saved<Polygon>[], ExcludeFault | 'crossesParts' | 'partOfCircle'> {
-  const own = excludeCircle(field.shape, circle);
-  if (!own.ok) return own;
-  const changed = [{ ...field, shape: own.value }];
-  for (const member of family) {
-    if (member.id === field.id) continue;
-    if (member.shape.type !== 'polygon') return failure('partOfCircle');
-    if (coverOf(member.shape, circle, []).insideM2 === 0) continue;
-    const shape = excludeCircle(member.shape, circle);
-    if (!shape.ok) return failure('crossesParts');
-    changed.push({ ...member, shape: shape.value });
+  field: Shape | undefined,
+  others: readonly Circle[],
+  unitM: number,
+): number[] {
+  return touchingRadiiM(field, circle, others)
+    .map((radiusM) => tidyTouchM(radiusM, unitM))
+    .filter((radiusM) => checkShape({ ...circle, radiusM }).ok);
+}
+
+/** The largest circle on free land, if there is any. A part circle or a ring keeps its centre and its cut. */
+export function largestThatFits(
+  field: Shape,
+  others: readonly Circle[],
+  unitM: number,
+  cut?: Circle,
+): Circle | undefined {
+  const keepsPlace = cut && (cut.sector || cut.innerRadiusM);
+  const largest = keepsPlace ? { ...cut, radiusM: largestRadiusM(field, cut, others) } : largestCircle(field, others);
+  if (!checkShape(largest).ok) return undefined;
+  const checked = checkShape({ ...largest, radiusM: tidyTouchM(largest.radiusM, unitM) });
+  return checked.ok ? checked.value : undefined;
+}
+
+/** The circle that Add circle starts with. After the first, it lies on free land, with the last one's radius if that fits. */
+export function firstCircleIn(
+  field: Shape,
+  others: readonly Circle[],
+  unitM: number,
+): { circle: Circle; isGuess: boolean } {
+  const guess: Circle = {
+    type: 'circle',
+    centre: insidePoint(field),
+    radiusM: firstRadiusInFieldM(areaOf(field), unitM),
+  };
+  const free = others.length ? largestThatFits(field, others, unitM) : undefined;
+  if (!free) return { circle: guess, isGuess: true };
+  const land = new Container(field);
+  const last = others.filter((other) => land.contains(other)).pop();
+  if (last && last.radiusM <= free.radiusM * (1 + ROUNDING.down)) {
+    return { circle: { ...free, radiusM: last.radiusM }, isGuess: false };
   }
-  return success(changed);
+  return { circle: { ...free, radiusM: Math.min(guess.radiusM, free.radiusM) }, isGuess: true };
+}
+
+/** The points that a pivot's arm would sweep. The one at its centre is what it turns on. */
+export function pointsPassedOver<Point extends LatLon>(circle: Circle, points: readonly Point[]): Point[] {
+  return points.filter((point) => isOnShape(circle, point) && distanceM(circle.centre, point) >= LIMITS.minRadiusM);
 }

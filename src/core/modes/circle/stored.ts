@@ -6,7 +6,7 @@ import { cutIntoRuns } from '@/core/track/track';
 import type { StoredPieces } from '../contract';
 import { pointsFromPieces, runsToPieces } from '../storedPoints';
 import { IDLE, recorderToStored, StoredRecorder } from '../walk/recorder';
-import { savedStep, type CircleState, type CircleStep } from './state';
+import { pathOf, savedStep, type CircleState, type CircleStep } from './state';
 
 const Step = v.object({
   circle: v.nullable(CircleSchema),
@@ -14,6 +14,8 @@ const Step = v.object({
   source: v.optional(v.picklist(['walk', 'tap', 'import'])),
   marginShare: v.optional(v.number()),
   rim: v.optional(PointsSchema),
+  undone: v.optional(PointsSchema),
+  outline: v.optional(v.object({ vertices: PointsSchema, marginM2: v.nullable(v.number()) })),
 });
 
 const Stored = v.object({
@@ -51,5 +53,6 @@ export function circleFromStored(pieces: StoredPieces, saved?: Measured): Circle
     history: { past: past.map(upgrade), present: upgrade(present), future: future.map(upgrade) },
     recorder: head?.pausedBy ?? IDLE,
     overFieldId: head?.overFieldId ?? null,
+    path: pathOf(present),
   };
 }

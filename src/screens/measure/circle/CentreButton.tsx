@@ -5,7 +5,7 @@ import { Button } from '@/components/kit/Button';
 import { Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { LocationPrompt } from '@/components/location/LocationPrompt';
-import { RANK, useMapActions } from '@/components/map/actions';
+import { RANK, useMapActions, type MapAction } from '@/components/map/actions';
 import { FIELD_ZOOM } from '@/components/map/controller';
 import type { LatLon } from '@/core/geometry/types';
 import { useLocator } from '@/hooks/device/useLocation';
@@ -13,27 +13,36 @@ import { useFigures } from '@/hooks/ui/useFigures';
 import { showNotice } from '@/store/notice';
 import { placeCentre, revealCircle, type CircleScene } from './actions';
 
-/** Sets the centre from the circle's edge, the phone's position or typed coordinates. Without words it takes less room. */
-export const CentreButton = memo(function CentreButton({
-  worded,
-  ...scene
-}: CircleScene & { worded: boolean }): ReactNode {
+interface Props extends CircleScene {
+  /** It waits in the map's menu, while another button has its place. */
+  folded: boolean;
+  /** From the edge is on the map too: those who cannot reach a centre do not look for it under Set centre. */
+  offersEdge: boolean;
+}
+
+/** Sets the centre from the circle's edge, the phone's position or typed coordinates. */
+export const CentreButton = memo(function CentreButton({ folded, offersEdge, ...scene }: Props): ReactNode {
   const { t } = useTranslation();
   const { map, draft } = scene;
   const figures = useFigures();
   const locator = useLocator();
   const [open, setOpen] = useState(false);
-  useMapActions(map, 'centre', [
-    {
-      testID: 'set-centre',
-      icon: 'crosshairs',
-      label: t('circle.setCentre'),
-      corner: worded ? 'bottomRight' : 'topRight',
-      rank: RANK.mode,
-      worded,
-      onPress: () => setOpen(true),
-    },
-  ]);
+  const place = { corner: 'bottomRight', rank: folded ? RANK.menu : RANK.mode, worded: true } as const;
+  const setCentre: MapAction = {
+    ...place,
+    testID: 'set-centre',
+    icon: 'crosshairs',
+    label: t('circle.setCentre'),
+    onPress: () => setOpen(true),
+  };
+  const fromEdge: MapAction = {
+    ...place,
+    testID: 'circle-from-edge',
+    icon: 'circle-notch',
+    label: t('edge.title'),
+    onPress: leaveForEdge,
+  };
+  useMapActions(map, 'centre', offersEdge && !open ? [setCentre, fromEdge] : [setCentre]);
 
   function close(): void {
     locator.dismiss();

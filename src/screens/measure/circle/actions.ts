@@ -1,13 +1,15 @@
+import { boxAround } from '@/core/geometry/box';
 import type { LatLon } from '@/core/geometry/types';
-import { fieldAround } from '@/core/modes/circle/inField';
+import { fieldAround, firstCircleIn, otherCircles } from '@/core/modes/circle/inField';
 import { firstRadiusM } from '@/core/modes/circle/radius';
 import type { CircleEvent } from '@/core/modes/circle/rules';
 import type { CircleState } from '@/core/modes/circle/state';
 import type { HistoryAction } from '@/core/modes/history';
 import { isOutOfSight } from '@/core/projection/circleOnScreen';
 import { measureShape, shapeOutline } from '@/core/shapes';
-import type { Circle } from '@/core/shapes/types';
+import type { Circle, Shape } from '@/core/shapes/types';
 import { DISTANCE_UNIT_M } from '@/core/units/units';
+import { readFieldsMeeting } from '@/hooks/data/useFieldsInBox';
 import { currentFigures } from '@/hooks/ui/useFigures';
 import { i18n } from '@/i18n';
 import { announce } from '@/services/device/announce';
@@ -39,7 +41,7 @@ export function announceCircle(draft: CircleDraft): void {
 }
 
 /** Fits the map to the whole circle, in which a part circle's ends can then be turned. */
-function frameCircle({ map, draft }: CircleScene): void {
+export function frameCircle({ map, draft }: CircleScene): void {
   const circle = circleOf(draft);
   if (circle) map.fit(shapeOutline({ ...circle, sector: undefined }));
 }
@@ -55,6 +57,13 @@ export function showResizedCircle(scene: CircleScene): void {
   const circle = circleOf(scene.draft);
   if (circle && fieldAround(circle, scene.map.store.getState().neighbours, null)) revealCircle(scene);
   else frameCircle(scene);
+}
+
+/** Starts a circle in a saved field, clear of the circles that it already has. */
+export async function startCircleIn(draft: CircleDraft, field: { id: string; shape: Shape }): Promise<void> {
+  const saved = await readFieldsMeeting(boxAround(shapeOutline(field.shape)));
+  const first = firstCircleIn(field.shape, otherCircles(field.shape, saved, field.id), unitM());
+  draft.send({ type: 'over', fieldId: field.id, ...first });
 }
 
 export function placeCentre({ map, draft }: CircleScene, at: LatLon): void {

@@ -4,37 +4,55 @@ import { useMapLayer, useMapTap } from '@/components/map/controller';
 import { MapLabel } from '@/components/map/Dot';
 import type { Drawing } from '@/components/map/drawings';
 import { MapMessage, MapWarning } from '@/components/map/MapMessage';
-import type { WalkPoint } from '@/core/walk/types';
+import { samePoint } from '@/core/geometry/segment';
+import type { EdgeReading } from '@/core/modes/circle/edge';
+import { outlineShape, type RimPoint } from '@/core/modes/circle/state';
+import { isFix } from '@/core/walk/rim';
 import { useDraft } from '@/store/drafts';
 import type { CircleScene } from '../actions';
-import { useEdgeCircle } from './useEdgeCircle';
+import { useWayBack } from '../field/useWayBack';
+import { useEdgeReading } from './useEdgeReading';
 
-/** A dot for each point that was placed, and a line through those that were walked. */
-function rimDrawings(rim: WalkPoint[]): Drawing[] {
-  const walked = rim.filter(({ time }) => time !== undefined);
+/** What Done would keep, a line through the points that were walked, and a dot for each that was placed. */
+function edgeDrawings(rim: RimPoint[], { found, outline, outliers }: EdgeReading): Drawing[] {
+  const drawings: Drawing[] = [];
+  if (outline) drawings.push({ id: 'outline', ink: 'field', shape: outlineShape(outline), testID: 'edge-outline' });
+  if (found.ok) {
+    const ink = outline ? 'faint' : 'field';
+    drawings.push({ id: 'circle', ink, shape: found.value.circle, testID: 'circle-outline' });
+  }
+  const walked = rim.filter(isFix);
   const dots = rim
-    .filter(({ time }) => time === undefined)
-    .map((at, n): Drawing => ({ id: `rim${n}`, ink: 'second', at }));
-  return [{ id: 'walked', ink: 'second', shape: { type: 'line', vertices: walked } }, ...dots];
+    .filter((point) => !isFix(point))
+    .map((at, n): Drawing => {
+      if (!outliers.some((outlier) => samePoint(outlier, at))) return { id: `rim${n}`, ink: 'second', at };
+      return { id: `outlier${n}`, ink: 'alert', at, label: '×', testID: 'edge-outlier' };
+    });
+  return [...drawings, { id: 'walked', ink: 'second', shape: { type: 'line', vertices: walked } }, ...dots];
 }
 
-/** The points on the rim, and the circle that follows them. */
-export function EdgeOverlay({ map, draft, rim }: CircleScene & { rim: WalkPoint[] }): ReactNode {
+/** The points on the rim, and the circle or outline that follows them. */
+export function EdgeOverlay({ map, draft, rim }: CircleScene & { rim: RimPoint[] }): ReactNode {
   const { t } = useTranslation();
   const recording = useDraft(draft, ({ recorder }) => recorder.status === 'recording');
-  const found = useEdgeCircle(rim);
-  const drawings = useMemo((): Drawing[] => {
-    if (!found.ok) return rimDrawings(rim);
-    return [{ id: 'circle', ink: 'field', shape: found.value.circle, testID: 'circle-outline' }, ...rimDrawings(rim)];
-  }, [found, rim]);
-  useMapLayer(map, 'edge', drawings);
-  useMapTap(map, (at) => recording || draft.send({ type: 'edgePoint', at }));
+  const reading = useEdgeReading(draft, rim);
+  useMapLayer(
+    map,
+    'edge',
+    useMemo(() => edgeDrawings(rim, reading), [rim, reading]),
+  );
+  useMapTap(map, (at) => draft.send({ type: 'edgeTap', at, zoom: map.view().zoom }));
+  useWayBack(map, rim, () => map.fit(rim));
 
   function message(): ReactNode {
-    if (found.ok) return null;
+    const { found, outline, outliers, isRough } = reading;
+    const hint = (text: string): ReactNode => <MapLabel text={text} testID="map-hint" />;
+    if (outline) return <MapWarning text={t('edge.notRound', { done: t('common.done') })} />;
+    if (found.ok && isRough) return <MapWarning text={t('edge.rough')} />;
+    if (found.ok) return outliers.length > 0 && hint(t('edge.leftOut'));
     // The first steps of any rim are nearly in a line.
-    if (recording) return <MapLabel text={t('edge.walkOn')} testID="map-hint" />;
-    if (found.fault === 'tooFewPoints') return <MapLabel text={t('edge.hint')} testID="map-hint" />;
+    if (recording) return hint(t('edge.walkOn'));
+    if (found.fault === 'tooFewPoints') return hint(t('edge.hint'));
     return <MapWarning text={t(found.fault === 'inLine' ? 'edge.inLine' : `shape.${found.fault}`)} />;
   }
 

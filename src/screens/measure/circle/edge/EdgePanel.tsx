@@ -7,10 +7,11 @@ import { Text } from '@/components/kit/Text';
 import { LocationPrompt } from '@/components/location/LocationPrompt';
 import { FIELD_ZOOM } from '@/components/map/controller';
 import { Margin } from '@/components/shape/Margin';
+import { circleMarginM2, outlineShape, type RimPoint } from '@/core/modes/circle/state';
 import { isAccurateEnough } from '@/core/modes/walk/recorder';
 import { isInView, toPixel } from '@/core/projection/viewport';
-import { measureCircle } from '@/core/shapes/circle';
-import type { WalkPoint } from '@/core/walk/types';
+import { measureShape } from '@/core/shapes';
+import type { Shape } from '@/core/shapes/types';
 import { useLocator } from '@/hooks/device/useLocation';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { useDraft } from '@/store/drafts';
@@ -21,7 +22,7 @@ import { PanelFigure } from '@/screens/measure/PanelFigure';
 import { WalkControls } from '@/screens/measure/walk/WalkControls';
 import { announceCircle, revealCircle, showResizedCircle, unitM, type CircleScene } from '../actions';
 import { CircleHeadline } from '../CircleHeadline';
-import { useEdgeCircle } from './useEdgeCircle';
+import { useEdgeReading } from './useEdgeReading';
 
 /** Circle mode's radius box, which here only shows what the points give. */
 function FoundRadius({ radiusM }: { radiusM?: number }): ReactNode {
@@ -41,18 +42,18 @@ function FoundRadius({ radiusM }: { radiusM?: number }): ReactNode {
   );
 }
 
-/** The circle that the rim's points give so far, and the means to add points by position or by walking. */
-export function EdgePanel({ rim, ...scene }: CircleScene & { rim: WalkPoint[] }): ReactNode {
+/** The circle or outline that the rim's points give so far, and the means to add points by position or by walking. */
+export function EdgePanel({ rim, ...scene }: CircleScene & { rim: RimPoint[] }): ReactNode {
   const { t } = useTranslation();
   const { map, draft } = scene;
   const figures = useFigures();
   const locator = useLocator();
   const { recorder } = useDraft(draft);
-  const found = useEdgeCircle(rim);
+  const { found, outline } = useEdgeReading(draft, rim);
   const edge = found.ok ? found.value : null;
 
-  function accept(): void {
-    draft.send({ type: 'edgeDone', unitM: unitM() });
+  function acceptCircle(): void {
+    draft.send({ type: 'edgeDone', unitM: unitM(), asCircle: true });
     // A walk leaves the map close over the walker, while taps were made on a view that the user chose.
     if (edge?.marginShare) showResizedCircle(scene);
     else revealCircle(scene);
@@ -70,20 +71,40 @@ export function EdgePanel({ rim, ...scene }: CircleScene & { rim: WalkPoint[] })
     showNotice(t('location.accuracy', { distance }));
   }
 
-  const areaM2 = edge ? measureCircle(edge.circle).areaM2 : 0;
+  const keepOutline = (): void => draft.send({ type: 'edgeDone', unitM: unitM() });
+  const shape: Shape | undefined = outline ? outlineShape(outline) : edge?.circle;
+  const areaM2 = shape ? measureShape(shape).areaM2 : 0;
   return (
     <Panel map={map}>
       <CircleHeadline
-        circle={edge?.circle ?? null}
-        button={{ label: t('common.done'), disabled: !edge, onPress: accept, testID: 'edge-done' }}
+        circle={shape ?? null}
+        button={{
+          label: t('common.done'),
+          disabled: !shape,
+          onPress: outline ? keepOutline : acceptCircle,
+          testID: 'edge-done',
+        }}
       />
       <View style={styles.figures}>
-        <FoundRadius radiusM={edge?.circle.radiusM} />
-        <PanelFigure label={t('edge.stray')}>
-          <Text bold testID="edge-stray">
-            {edge ? `±${figures.distance(Number(edge.strayM.toFixed(2)))}` : '–'}
-          </Text>
-        </PanelFigure>
+        {outline ? (
+          <Button
+            kind="secondary"
+            label={t('offer.circle')}
+            disabled={!edge}
+            onPress={acceptCircle}
+            style={styles.wide}
+            testID="edge-as-circle"
+          />
+        ) : (
+          <>
+            <FoundRadius radiusM={edge?.circle.radiusM} />
+            <PanelFigure label={t('edge.stray')}>
+              <Text bold testID="edge-stray">
+                {edge ? `±${figures.distance(Number(edge.strayM.toFixed(2)))}` : '–'}
+              </Text>
+            </PanelFigure>
+          </>
+        )}
         <PanelFigure label={t('path.points')}>
           <Text bold testID="readout-points">
             {figures.fixed(rim.length, 0)}
@@ -105,12 +126,17 @@ export function EdgePanel({ rim, ...scene }: CircleScene & { rim: WalkPoint[] })
           busy={locator.busy}
           disabled={recorder.status === 'recording'}
           onPress={() => void addMyPosition()}
-          style={styles.here}
+          style={styles.wide}
           testID="edge-here"
         />
       </WalkControls>
       {locator.problem && <LocationPrompt problem={locator.problem} onAllow={() => void addMyPosition()} />}
-      <Margin areaM2={areaM2} marginM2={edge?.marginShare && edge.marginShare * areaM2} testID="readout-margin" />
+      <Margin
+        areaM2={areaM2}
+        marginM2={outline ? outline.marginM2 : edge && circleMarginM2(edge)}
+        shape={shape}
+        testID="readout-margin"
+      />
     </Panel>
   );
 }
@@ -118,5 +144,5 @@ export function EdgePanel({ rim, ...scene }: CircleScene & { rim: WalkPoint[] })
 const styles = StyleSheet.create({
   figures: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: SPACE.m },
   radius: { width: 80, padding: 0, fontSize: TYPE.body },
-  here: { flexGrow: 1, flexShrink: 1 },
+  wide: { flexGrow: 1, flexShrink: 1 },
 });

@@ -3,61 +3,83 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Directed } from '@/components/kit/Directed';
 import { Text } from '@/components/kit/Text';
-import { coverOf } from '@/core/cover';
+import { coverOf, type Cover } from '@/core/cover';
 import { boxAround } from '@/core/geometry/box';
-import { ofKind } from '@/core/modes/circle/inField';
-import { shapeOutline } from '@/core/shapes';
+import { pointsPassedOver } from '@/core/modes/circle/inField';
+import { sameShape, shapeOutline } from '@/core/shapes';
 import type { Circle } from '@/core/shapes/types';
-import { useFieldsMeeting } from '@/hooks/data/useFieldsInBox';
+import { useCirclesIn, usePointsIn } from '@/hooks/data/useFieldsInBox';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { RADIUS, SPACE, themedStyles } from '@/theme';
-import type { Boundary } from './useFieldAround';
+import type { Planning } from './usePlanning';
 
 interface Props {
   circle: Circle;
-  field: Boundary;
+  planning: Planning;
   /** The saved circle that this one is an edit of. */
   exceptId?: string;
+  /** The figures are of the circle at rest, so they are withheld while it moves. */
+  moving: boolean;
 }
 
 const SHARES = ['inside', 'left', 'outside'] as const;
+const MOST_NAMES = 3;
 
-/** How much of the circle is in the field, how much of the field is left over, and how much of the circle is outside. */
-export const CoverLine = memo(function CoverLine({ circle, field, exceptId }: Props): ReactNode {
+/** What is left over counts only the field's own circles, as its page does. An overlap counts a neighbour's too. */
+function useCover({ circle, planning: { field, others }, exceptId }: Props): Cover | undefined {
+  const inField = useCirclesIn(field).data;
+  return useMemo(() => {
+    if (!others || !inField) return undefined;
+    const own = inField.flatMap(({ id, shape }) => (id === exceptId ? [] : [shape]));
+    const cover = coverOf(field.shape, circle, own);
+    const hasNoOthers = own.length === others.length && own.every((shape, i) => sameShape(shape, others[i]));
+    return hasNoOthers ? cover : { ...cover, overlapM2: coverOf(field.shape, circle, others).overlapM2 };
+  }, [field.shape, circle, others, inField, exceptId]);
+}
+
+/** The names of the saved points that the circle passes over, as one text. */
+function usePassedOver(circle: Circle): string {
+  const points = usePointsIn(useMemo(() => boxAround(shapeOutline(circle)), [circle]));
+  const names = useMemo(() => pointsPassedOver(circle, points).map(({ name }) => name), [circle, points]);
+  const more = names.length > MOST_NAMES ? ` +${names.length - MOST_NAMES}` : '';
+  return names.slice(0, MOST_NAMES).join(', ') + more;
+}
+
+/** How much of the circle is in the field and outside it, how much of the field is left over, and what is in the way. */
+export const CoverLine = memo(function CoverLine(props: Props): ReactNode {
   const { t } = useTranslation();
   const styles = useStyles();
   const figures = useFigures();
-  const nearby = useFieldsMeeting(useMemo(() => boxAround(shapeOutline(field.shape)), [field.shape])).data;
-  const cover = useMemo(() => {
-    if (!nearby) return null;
-    const others = ofKind(nearby, 'circle').filter(({ id }) => id !== exceptId);
-    return coverOf(
-      field.shape,
-      circle,
-      others.map(({ shape }) => shape),
-    );
-  }, [field.shape, circle, nearby, exceptId]);
+  const { circle, planning, moving } = props;
+  const cover = useCover(props);
+  const names = usePassedOver(circle);
   if (!cover) return null;
 
   const text = { size: 'caption', centred: true, maxFontSizeMultiplier: 1.3 } as const;
+  const warning = { ...text, bold: true, role: 'alert', style: moving && styles.withheld } as const;
   return (
     <Directed style={styles.plate} testID="cover">
       <Text {...text} tone="muted" numberOfLines={1} ellipsizeMode="middle">
-        {`${figures.areaLabel()} · ${field.name}`}
+        {`${figures.areaLabel()} · ${planning.field.name}`}
       </Text>
       <View style={styles.shares}>
         {SHARES.map((share) => (
           <View key={share} accessible style={styles.share}>
             <Text {...text}>{t(`cover.${share}`)}</Text>
             <Text {...text} size="small" bold testID={`cover-${share}`}>
-              {figures.areaNumber(cover[`${share}M2`])}
+              {moving ? '…' : figures.areaNumber(cover[`${share}M2`])}
             </Text>
           </View>
         ))}
       </View>
       {cover.overlapM2 > 0 && (
-        <Text {...text} tone="error" bold role="alert" testID="cover-overlap">
+        <Text {...warning} tone="error" testID="cover-overlap">
           {t('cover.overlap', { area: figures.area(cover.overlapM2) })}
+        </Text>
+      )}
+      {names !== '' && (
+        <Text {...warning} tone="accentText" numberOfLines={2} testID="cover-points">
+          {t('cover.passesOver', { names })}
         </Text>
       )}
     </Directed>
@@ -75,5 +97,6 @@ const useStyles = themedStyles((colors) => ({
     backgroundColor: colors.surface,
   },
   shares: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.xs },
+  withheld: { opacity: 0 },
   share: { flexGrow: 1 },
 }));
