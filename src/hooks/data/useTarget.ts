@@ -1,25 +1,29 @@
-import { useState } from 'react';
-import { insidePoint } from '@/core/shapes';
+import { useMemo, useState } from 'react';
 import type { LatLon } from '@/core/geometry/types';
-import { withDb } from '@/db/connection';
-import { getField } from '@/db/fields';
-import { showFailure } from '@/store/notice';
+import { shapeTarget } from '@/core/shapes';
+import type { Shape } from '@/core/shapes/types';
+import type { Routes } from '@/navigation/routes';
+import { useField } from './useFields';
 
+export type Aim = Routes['Navigate'];
 export type Target = LatLon & { name: string };
 
-export interface Targeting {
-  target: Target | undefined;
-  setTarget(target: Target | undefined): void;
-  /** Aims at a point on the field's land. */
-  aimAtField(fieldId: string): void;
+interface Targeting {
+  /** Undefined while nothing is aimed at. */
+  target?: Target;
+  /** Of the field that is aimed at, or that the target belongs to. */
+  shape?: Shape;
+  /** That field is still being read. */
+  isLoading: boolean;
+  aimAt(aim: Aim): void;
 }
 
-export function useTarget(first: Target | undefined): Targeting {
-  const [target, setTarget] = useState(first);
-  function aimAtField(fieldId: string): void {
-    withDb((db) => getField(db, fieldId))
-      .then((field) => field && setTarget({ name: field.name, ...insidePoint(field.shape) }))
-      .catch(showFailure);
-  }
-  return { target, setTarget, aimAtField };
+export function useTarget(first: Aim): Targeting {
+  const [aim, aimAt] = useState(first);
+  const { data: field, isError } = useField(aim.fieldId ?? null);
+  const target = useMemo(
+    () => aim.target ?? (field ? { ...shapeTarget(field.shape), name: field.name } : undefined),
+    [aim, field],
+  );
+  return { target, shape: field?.shape, isLoading: !!aim.fieldId && field === undefined && !isError, aimAt };
 }

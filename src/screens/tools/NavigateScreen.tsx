@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
 import { Banner } from '@/components/kit/Banner';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
@@ -9,6 +10,8 @@ import { Text } from '@/components/kit/Text';
 import { wholeBearing } from '@/core/position/compass';
 import { formatDecimal } from '@/core/position/coordinates';
 import { bearingDeg, distanceM } from '@/core/geometry/sphere';
+import { rimOffset, type RimOffset } from '@/core/shapes/rimOffset';
+import type { Shape } from '@/core/shapes/types';
 import { DISTANCE_UNIT_M } from '@/core/units/units';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { useLiveFix } from '@/hooks/device/useLiveFix';
@@ -31,17 +34,36 @@ function wayToGo(metres: number, figures: Figures): string {
   return `${figures.fixed(metres / DISTANCE_UNIT_M[unit], 1)} ${figures.distanceLabel(unit)}`;
 }
 
-function Guidance({ fix, target }: { fix: Fix; target: Target }): ReactNode {
+/** Someone who pegs a rim walks until this says that they are on it. */
+function RimDistance({ rim, offsetM, isBeyondEnds }: RimOffset): ReactNode {
+  const { t } = useTranslation();
+  const figures = useFigures();
+  const distance = wayToGo(Math.abs(offsetM), figures);
+  const isOnRim = distance === wayToGo(0, figures);
+  const notes = [rim === 'inner' && t('navigate.innerRim'), isBeyondEnds && t('navigate.beyondEnds')].filter(Boolean);
+  return (
+    <View testID="rim-distance">
+      <Text size="title" tone="accentText" centred>
+        {isOnRim ? t('navigate.onRim') : t(offsetM < 0 ? 'navigate.insideRim' : 'navigate.outsideRim', { distance })}
+      </Text>
+      {notes.length > 0 && <Text centred>{notes.join(' ')}</Text>}
+    </View>
+  );
+}
+
+function Guidance({ fix, target, shape }: { fix: Fix; target: Target; shape?: Shape }): ReactNode {
   const { t } = useTranslation();
   const figures = useFigures();
   const metres = distanceM(fix, target);
   const bearing = bearingDeg(fix, target);
+  const rim = shape && rimOffset(shape, fix);
   const arrived = metres <= Math.min(fix.accuracyM ?? 0, ARRIVED_WITHIN_M);
   return (
     <>
       <Text size="readout" centred testID="navigate-distance">
         {wayToGo(metres, figures)}
       </Text>
+      {rim && <RimDistance {...rim} />}
       <Compass bearing={bearing} />
       {arrived && <Banner icon="flag-checkered" text={t('navigate.arrived')} testID="navigate-arrived" />}
       <Card>
@@ -56,7 +78,7 @@ function Guidance({ fix, target }: { fix: Fix; target: Target }): ReactNode {
 
 export function NavigateScreen({ route }: ScreenProps<'Navigate'>): ReactNode {
   const { t } = useTranslation();
-  const { target, ...aim } = useTarget(route.params.target);
+  const { target, shape, isLoading, aimAt } = useTarget(route.params);
   const { fix, problem } = useLiveFix();
 
   // Each page has its own key, so that it opens at its top however far the other was scrolled.
@@ -64,7 +86,7 @@ export function NavigateScreen({ route }: ScreenProps<'Navigate'>): ReactNode {
     return (
       <Screen key="choices" title={t('field.navigate')}>
         {problem && <NoFix problem={problem} />}
-        <TargetChoices {...aim} />
+        {!isLoading && <TargetChoices aimAt={aimAt} />}
       </Screen>
     );
   }
@@ -73,13 +95,8 @@ export function NavigateScreen({ route }: ScreenProps<'Navigate'>): ReactNode {
       <Text tone="muted" centred ltr selectable testID="navigate-target">
         {formatDecimal(target)}
       </Text>
-      {fix ? <Guidance fix={fix} target={target} /> : <NoFix problem={problem} />}
-      <Button
-        kind="secondary"
-        label={t('navigate.change')}
-        onPress={() => aim.setTarget(undefined)}
-        testID="navigate-change"
-      />
+      {fix ? <Guidance fix={fix} target={target} shape={shape} /> : <NoFix problem={problem} />}
+      <Button kind="secondary" label={t('navigate.change')} onPress={() => aimAt({})} testID="navigate-change" />
     </Screen>
   );
 }

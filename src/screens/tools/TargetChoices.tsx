@@ -12,7 +12,7 @@ import { formatDecimal } from '@/core/position/coordinates';
 import { searchKey } from '@/core/records/names';
 import type { Point } from '@/core/records/types';
 import { useAllPoints } from '@/hooks/data/usePoints';
-import type { Target, Targeting } from '@/hooks/data/useTarget';
+import type { Aim, Target } from '@/hooks/data/useTarget';
 
 const KIND_NAMES = { field: 'field.title', point: 'point.title', coordinates: 'navigate.coordinates' } as const;
 type Kind = keyof typeof KIND_NAMES;
@@ -46,10 +46,11 @@ function PointChoices({ points, onPick }: { points: Point[]; onPick(target: Targ
   );
 }
 
-export function TargetChoices({ setTarget, aimAtField }: Omit<Targeting, 'target'>): ReactNode {
+export function TargetChoices({ aimAt }: { aimAt(aim: Aim): void }): ReactNode {
   const { t } = useTranslation();
   const [kind, setKind] = useState<Kind>('field');
   const points = useAllPoints();
+  const setTarget = (target: Target): void => aimAt({ target });
   return (
     <>
       <Chips<Kind>
@@ -60,7 +61,7 @@ export function TargetChoices({ setTarget, aimAtField }: Omit<Targeting, 'target
         onChange={setKind}
         testID="target-kind"
       />
-      {kind === 'field' && <FieldChoices onPick={({ id }) => aimAtField(id)} />}
+      {kind === 'field' && <FieldChoices onPick={({ id }) => aimAt({ fieldId: id })} />}
       {kind === 'point' && <Loaded query={points}>{(all) => <PointChoices points={all} onPick={setTarget} />}</Loaded>}
       {kind === 'coordinates' && (
         <CoordinatesForm
