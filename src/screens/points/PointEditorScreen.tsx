@@ -5,21 +5,29 @@ import { useTranslation } from 'react-i18next';
 import * as v from 'valibot';
 import { FormField } from '@/components/forms/FormField';
 import { Editor } from '@/components/forms/Editor';
+import { useRoughFixQuestion } from '@/components/location/useRoughFixQuestion';
 import { FieldSelect } from '@/components/records/FieldPicker';
 import { requiredName } from '@/components/forms/textRules';
 import { WithRecord } from '@/components/records/WithRecord';
+import { Cancelled } from '@/core/formats/pacer';
 import { LIMITS } from '@/core/limits';
 import type { Point } from '@/core/records/types';
 import { useDeletePoint, usePoint, useSavePoint } from '@/hooks/data/usePoints';
 import type { ScreenProps } from '@/navigation/routes';
 import { PositionField } from './PositionField';
 
-const POSITION = v.object({ lat: v.number(), lon: v.number(), altitudeM: v.nullish(v.number()) });
+const POSITION = v.object({
+  lat: v.number(),
+  lon: v.number(),
+  altitudeM: v.nullish(v.number()),
+  accuracyM: v.nullish(v.number()),
+});
 
 function PointForm({ fieldId, point }: { fieldId: string | null; point?: Point }): ReactNode {
   const { t } = useTranslation();
   const save = useSavePoint();
   const remove = useDeletePoint();
+  const roughFix = useRoughFixQuestion();
 
   const schema = v.object({
     name: requiredName(t, LIMITS.fieldNameLength),
@@ -38,7 +46,10 @@ function PointForm({ fieldId, point }: { fieldId: string | null; point?: Point }
     <Editor
       title={t(point ? 'point.title' : 'point.add')}
       form={form}
-      save={({ place, ...values }) => save.mutateAsync({ ...values, ...place, id: point?.id })}
+      save={async ({ place: { accuracyM, ...at }, ...values }) => {
+        if (!(await roughFix.accepts(accuracyM))) throw new Cancelled();
+        await save.mutateAsync({ ...values, ...at, id: point?.id });
+      }}
       remove={point && (() => remove.mutateAsync(point.id))}
       saveTestID="save-point"
     >
@@ -51,6 +62,7 @@ function PointForm({ fieldId, point }: { fieldId: string | null; point?: Point }
         onChange={place.onChange}
       />
       <FieldSelect fieldId={field.value} onChange={field.onChange} />
+      {roughFix.sheet}
     </Editor>
   );
 }

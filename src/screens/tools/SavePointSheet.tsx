@@ -7,6 +7,7 @@ import { FormField } from '@/components/forms/FormField';
 import { requiredName } from '@/components/forms/textRules';
 import { Button } from '@/components/kit/Button';
 import { Sheet } from '@/components/kit/Sheet';
+import { useRoughFixQuestion } from '@/components/location/useRoughFixQuestion';
 import { FieldSelect } from '@/components/records/FieldPicker';
 import { LIMITS } from '@/core/limits';
 import { useSavePoint } from '@/hooks/data/usePoints';
@@ -17,6 +18,7 @@ import { showNotice } from '@/store/notice';
 export function SavePointSheet({ fix, onClose }: { fix: Fix | null; onClose(): void }): ReactNode {
   const { t } = useTranslation();
   const savePoint = useSavePoint();
+  const roughFix = useRoughFixQuestion();
   const schema = v.object({ name: requiredName(t, LIMITS.fieldNameLength), fieldId: v.nullable(v.string()) });
   const { control, handleSubmit, reset } = useForm({
     resolver: valibotResolver(schema),
@@ -30,8 +32,8 @@ export function SavePointSheet({ fix, onClose }: { fix: Fix | null; onClose(): v
     showNotice(t(fieldId ? 'place.saved' : 'place.savedUnfiled'));
   }
 
-  const submit = handleSubmit(({ name, fieldId }) => {
-    if (!fix || savePoint.isPending) return;
+  const submit = handleSubmit(async ({ name, fieldId }) => {
+    if (!fix || savePoint.isPending || !(await roughFix.accepts(fix.accuracyM))) return;
     const { lat, lon, altitudeM } = fix;
     savePoint.mutate({ name, fieldId, lat, lon, altitudeM }, { onSuccess: () => finish(fieldId) });
   });
@@ -42,6 +44,7 @@ export function SavePointSheet({ fix, onClose }: { fix: Fix | null; onClose(): v
       <FormField control={control} name="name" label={t('common.name')} onSubmitEditing={save} testID="poi-name" />
       <FieldSelect fieldId={field.value} onChange={field.onChange} />
       <Button label={t('common.save')} busy={savePoint.isPending} onPress={save} testID="poi-save" />
+      {roughFix.sheet}
     </Sheet>
   );
 }
