@@ -86,8 +86,8 @@ export function ConverterScreen(): ReactNode {
 
   const parsed = parseNumber(typed, decimalMark);
   const value = parsed.ok && parsed.value >= 0 ? parsed.value : null;
-  const fault = parsed.ok ? 'notPositive' : parsed.fault;
-  const error = value === null && fault !== 'empty' ? t(`number.${fault}`) : undefined;
+  const fault = parsed.ok ? 'activity.negative' : (`number.${parsed.fault}` as const);
+  const error = value === null && fault !== 'number.empty' ? t(fault) : undefined;
 
   return (
     <Screen title={t('tool.converter')}>
