@@ -1,5 +1,6 @@
 import type { LatLon } from '../geometry/types';
 import { readPair } from './angles';
+import { formatDecimal } from './coordinates';
 import { tokenize } from './tokens';
 
 /** A `geo:` or web address, with or without its scheme. It runs on over a space in or between its angles. */
@@ -54,6 +55,11 @@ function geoPosition(link: string): LatLon | null {
   // Android writes 0,0 where the query alone says where.
   const asked = queried(link);
   return asked !== undefined ? asked : own?.lat === 0 && own.lon === 0 ? null : own;
+}
+
+/** A link that opens a map with a pin, on any phone or computer. */
+export function mapLink(at: LatLon): string {
+  return `https://maps.google.com/?q=${formatDecimal(at).replace(' ', '')}`;
 }
 
 /** Only the site itself knows where such a link leads. */

@@ -4,9 +4,10 @@ import { useTranslation } from 'react-i18next';
 import { FileError } from '@/core/formats/faults';
 import { Cancelled } from '@/core/formats/pacer';
 import { writeFile, type FieldToWrite } from '@/core/formats/writeFile';
+import { partsUnder } from '@/core/records/parts';
 import type { Field } from '@/core/records/types';
-import { withDb } from '@/db/connection';
-import { getAllFields } from '@/db/fields';
+import { withDb, type Db } from '@/db/connection';
+import { getAllFields, getParts } from '@/db/fields';
 import { getRecentPhotos } from '@/db/photos';
 import { countFields } from '@/db/transfer';
 import { MAX_IMPORT_MB } from '@/services/files/messages';
@@ -16,6 +17,10 @@ import { readPhotoBytes } from '@/services/photos/storage';
 import { showFailure, showNotice } from '@/store/notice';
 import { useDbQuery } from './queries';
 import { usePdf } from './usePdf';
+
+async function withParts(db: Db, field: Field): Promise<Field[]> {
+  return [field, ...partsUnder(await getParts(db, field.id), field.id)];
+}
 
 async function withPhotos(fields: Field[]): Promise<FieldToWrite[]> {
   const loaders = new Map<string | null, (() => Promise<Uint8Array>)[]>(fields.map(({ id }) => [id, []]));
@@ -60,7 +65,7 @@ export function useExport(field?: Field, snapshot?: () => Promise<string | null>
     const { signal } = (running.current = new AbortController());
     const title = field?.name ?? t('tab.fields');
     if (format === 'pdf') return sharePdfOf({ title, field, snapshot, signal });
-    const fields = field ? [field] : await withDb(getAllFields);
+    const fields = await withDb((db) => (field ? withParts(db, field) : getAllFields(db)));
     const options = { signal, pastLimits, partOf: (name: string) => t('field.partOf', { name }) };
     const bytes = await writeFile(format === 'kmz' ? await withPhotos(fields) : fields, format, options);
     if (!signal.aborted) await shareFile(title, format, bytes);

@@ -17,6 +17,7 @@ import { LIMITS } from '@/core/limits';
 import type { Field } from '@/core/records/types';
 import { useExport, useFieldCount } from '@/hooks/data/useExport';
 import { useField } from '@/hooks/data/useFields';
+import { useSendMessage } from '@/hooks/device/useSendMessage';
 import type { ScreenProps } from '@/navigation/routes';
 import { MAX_IMPORT_MB } from '@/services/files/messages';
 import { FILE_TYPES, type ExportFormat } from '@/services/files/types';
@@ -77,13 +78,22 @@ function LeftOut(): ReactNode {
 }
 
 function OneField({ fieldId }: { fieldId: string }): ReactNode {
+  const { t } = useTranslation();
   const map = useMap();
+  const sendMessage = useSendMessage();
   return (
     <Loaded query={useField(fieldId)}>
       {(field) => (
         <>
           <Text size="title">{field.name}</Text>
           <ShapeMap shape={field.shape} map={map} />
+          <Row
+            icon="comment-alt"
+            title={t('export.message')}
+            detail={t('export.about.message')}
+            onPress={() => sendMessage(field)}
+            testID="export-message"
+          />
           <FormatRows field={field} snapshot={map.snapshot} />
           <LeftOut />
         </>
