@@ -3,8 +3,8 @@ import { sumEdges } from '../geometry/ring';
 import type { LatLon } from '../geometry/types';
 import { lastPoint, pointAt, type Track } from './track';
 
-/** Side n runs from point n to the next. A ring's last side closes it. */
-export interface Side {
+/** Edge n runs from point n to the next. A ring's last edge closes it. */
+export interface Edge {
   index: number;
   from: LatLon;
   to: LatLon;
@@ -16,10 +16,10 @@ const spanOf = ({ west, south, east, north }: Box): number => Math.max(east - we
  * The sides that may be in view and span at least `leastDegrees`. A stretch that is out of view or too small is
  * passed over whole, so a long walk costs little.
  */
-export function sidesInView(track: Track, isRing: boolean, view: Box, leastDegrees: number): Side[] {
+export function sidesInView(track: Track, isRing: boolean, view: Box, leastDegrees: number): Edge[] {
   const west = unwrapLon(view.west, track.origin.lon);
   const near = { ...view, west, east: west + view.east - view.west };
-  const sides: Side[] = [];
+  const sides: Edge[] = [];
   function offer(index: number, from: LatLon, to: LatLon): void {
     const span = Math.max(Math.abs(unwrapLon(to.lon, from.lon) - from.lon), Math.abs(to.lat - from.lat));
     if (span > 0 && span >= leastDegrees) sides.push({ index, from, to });

@@ -1,4 +1,5 @@
 import { type Box, boxesMeet, unwrapLon } from '../geometry/box';
+import { footOn, nearestShare } from '../geometry/plane';
 import { RADIANS, wrapDegrees } from '../geometry/sphere';
 import { type Track, trackPoints } from './track';
 import type { LatLon } from '../geometry/types';
@@ -40,22 +41,20 @@ export function verticesInView(track: Track, view: Box, cells: { columns: number
 /** Where in a path a new point belongs: on the nearest edge, or beyond an end of a line that it lies past. */
 export function insertionIndex(points: readonly LatLon[], point: LatLon, isRing: boolean): number {
   const eastScale = Math.cos(point.lat * RADIANS);
-  const flat = points.map(({ lat, lon }) => ({ x: wrapDegrees(lon - point.lon) * eastScale, y: lat - point.lat }));
+  const places = points.map(({ lat, lon }) => ({ x: wrapDegrees(lon - point.lon) * eastScale, y: lat - point.lat }));
   const edges = isRing ? points.length : points.length - 1;
-  let best = { index: points.length, gap: Infinity, offLine: 0 };
+  let best = { index: points.length, offset: Infinity, offLine: 0 };
   for (let edge = 0; edge < edges; edge++) {
-    const from = flat[edge];
-    const to = flat[(edge + 1) % flat.length];
-    const [east, north] = [to.x - from.x, to.y - from.y];
-    const length = Math.hypot(east, north);
-    const share = -(from.x * east + from.y * north) / length ** 2;
-    const offLine = Math.abs(from.x * north - from.y * east) / length;
-    const end = share <= 0 ? from : share >= 1 ? to : null;
-    const gap = end ? Math.hypot(end.x, end.y) : offLine;
-    // Off a corner its two edges are equally near. The one that faces the point does not make a crossing.
-    if (gap < best.gap || (gap === best.gap && offLine > best.offLine)) {
-      const beyond = isRing ? 0 : edge === 0 && share < 0 ? -1 : edge === edges - 1 && share > 1 ? 1 : 0;
-      best = { index: edge + 1 + beyond, gap, offLine };
+    const from = places[edge];
+    const to = places[(edge + 1) % places.length];
+    const share = nearestShare(0, 0, from, to);
+    const foot = footOn(0, 0, from, to);
+    const offset = Math.hypot(foot.x, foot.y);
+    const offLine = Math.abs(from.x * to.y - from.y * to.x) / Math.hypot(to.x - from.x, to.y - from.y);
+    // Beyond a corner, its two edges are equally near. Joining the one that faces the point makes no crossing.
+    if (offset < best.offset || (offset === best.offset && offLine > best.offLine)) {
+      const beyond = isRing ? 0 : edge === 0 && share === 0 ? -1 : edge === edges - 1 && share === 1 ? 1 : 0;
+      best = { index: edge + 1 + beyond, offset, offLine };
     }
   }
   return best.index;

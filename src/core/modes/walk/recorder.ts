@@ -2,6 +2,7 @@ import * as v from 'valibot';
 import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
 
+/** A fix becomes a point if it is this accurate, and this far from the point before. */
 export const WALK_RULE = { maxAccuracyM: 20, minStepM: 2 } as const;
 
 export interface WalkFix extends LatLon {
@@ -19,6 +20,7 @@ export type Recorder =
   | { status: 'recording'; hasTaken: boolean };
 
 export const IDLE: Recorder = { status: 'idle' };
+export const PAUSED: Recorder = { status: 'paused', by: 'user' };
 
 /** A recorder is stored as the cause of its pause, or null if it is idle. Parsing gives the recorder. */
 export const StoredRecorder = v.pipe(

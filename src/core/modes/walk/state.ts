@@ -1,24 +1,30 @@
-import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
 import type { Result } from '@/core/result';
 import { measureShape } from '@/core/shapes';
 import type { ShapeFault } from '@/core/shapes/types';
 import { lastPoint, trackPoints, type Track } from '@/core/track/track';
+import { MOST_UNWALKED_SHARE } from '@/core/walk/gaps';
 import { tidyInSteps, type TidiedWalk, type Tidying } from '@/core/walk/tidy';
 import { reducePath, startPath, type PathEvent, type PathState, type PathType } from '../path/state';
-import { IDLE, stepRecorder, type Recorder, type RecorderEvent, type WalkFix } from './recorder';
+import { isFarFrom, jumpsBack } from './breaks';
+import { IDLE, PAUSED, stepRecorder, type Recorder, type RecorderEvent, type WalkFix } from './recorder';
 
-/** Resuming farther than this from the last point asks first. Stepping round a ditch or a building does not. */
-const FAR_RESUME_M = 200;
-/** Tidying that leaves out more than this share of the land asks first. */
+/** Tidying that leaves out more than this share of the land asks first. Noise alone trims less. */
 const MOST_DROPPED_SHARE = 0.05;
+
+/** What the user is asked about a result: land that it leaves out, boundary that was not walked, or losing its edits. */
+export type Question =
+  { about: 'dropped'; areaM2: number } | { about: 'unwalked'; lengthM: number } | { about: 'edits' };
 
 /** A walk after Finish. Its corners can be edited. */
 export interface Tidied {
   path: PathState;
   marginM2: number | null;
-  /** Land that would be left out, for as long as the user has to be asked about it. */
-  unagreedM2: number | null;
+  gaps: TidiedWalk['gaps'];
+  /** It has edits that are not in the path's history, which a restart loses. */
+  wasEdited: boolean;
+  /** Those that are still open. The first is being asked. */
+  questions: Question[];
 }
 
 /** A boundary or a line that is walked. A line may be tapped too. */
@@ -27,8 +33,8 @@ export interface WalkState {
   /** What was recorded and tapped. It is a line until it is tidied, so it may cross itself. */
   raw: PathState;
   recorder: Recorder;
-  /** A fix far from the last point, for as long as the user has to be asked about it. */
-  farFix: WalkFix | null;
+  /** A fix far from the last point and those after it, while the user is asked whether to join them to the walk. */
+  held: WalkFix[];
   tidied: Tidied | null;
 }
 
@@ -38,11 +44,11 @@ export type WalkEvent =
   /** What `tidying` came to for the track `of`. */
   | { type: 'tidy'; of: Track; result: Result<TidiedWalk, ShapeFault> }
   | { type: 'untidy' }
-  /** To the question about a far fix, or about land left out. */
+  /** To the question about held fixes, or the first about the result. */
   | { type: 'answer'; agreed: boolean };
 
 export function startWalk(type: PathType, points: readonly LatLon[] = []): WalkState {
-  return { type, raw: startPath('line', points), recorder: IDLE, farFix: null, tidied: null };
+  return { type, raw: startPath('line', points), recorder: IDLE, held: [], tidied: null };
 }
 
 export function rawTrack({ raw }: WalkState): Track {
@@ -71,33 +77,43 @@ function withRaw(state: WalkState, event: PathEvent): WalkState {
   return raw === state.raw ? state : { ...state, raw };
 }
 
+/** Recording goes on while fixes are held, since someone who lost the signal may not look at the phone for long. */
 function record(state: WalkState, event: RecorderEvent): WalkState {
-  const previous = lastPoint(rawTrack(state));
-  const { recorder, taken } = stepRecorder(state.recorder, event, previous);
-  if (taken?.resumed && previous && distanceM(previous, taken) > FAR_RESUME_M) {
-    return { ...state, recorder: { status: 'paused', by: 'user' }, farFix: taken };
-  }
-  const next = recorder === state.recorder ? state : { ...state, recorder, farFix: null };
-  return taken ? withRaw(next, { type: 'append', at: taken }) : next;
+  const { held } = state;
+  const track = rawTrack(state);
+  const { recorder, taken } = stepRecorder(state.recorder, event, held[held.length - 1] ?? lastPoint(track));
+  const next = recorder === state.recorder ? state : { ...state, recorder };
+  if (!taken) return next;
+  if (held.length && !jumpsBack(track, held[held.length - 1], taken)) return { ...next, held: [...held, taken] };
+  if (isFarFrom(track, taken)) return { ...next, held: [taken] };
+  return withRaw(held.length ? { ...next, held: [] } : next, { type: 'append', at: taken });
 }
 
-function answerFarFix(state: WalkState, agreed: boolean): WalkState {
-  if (!state.farFix) return state;
-  const answered = { ...state, farFix: null };
-  if (!agreed) return answered;
-  return withRaw(
-    { ...answered, recorder: { status: 'recording', hasTaken: true } },
-    { type: 'append', at: state.farFix },
-  );
+function answerHeld(state: WalkState, agreed: boolean): WalkState {
+  if (!state.held.length) return state;
+  if (!agreed) return { ...state, held: [], recorder: PAUSED };
+  return state.held.reduce<WalkState>((joined, at) => withRaw(joined, { type: 'append', at }), { ...state, held: [] });
+}
+
+function questionsAbout({ shape, droppedM2, unwalkedM }: TidiedWalk): Question[] {
+  if (shape.type === 'line') return [];
+  const { areaM2, perimeterM } = measureShape(shape);
+  const questions: Question[] = [];
+  if (droppedM2 > MOST_DROPPED_SHARE * (areaM2 + droppedM2)) questions.push({ about: 'dropped', areaM2: droppedM2 });
+  if (unwalkedM > MOST_UNWALKED_SHARE * perimeterM) questions.push({ about: 'unwalked', lengthM: unwalkedM });
+  return questions;
 }
 
 function showTidied(state: WalkState, result: Result<TidiedWalk, ShapeFault>): WalkState {
-  const paused: WalkState = { ...state, recorder: { status: 'paused', by: 'user' }, farFix: null };
+  const paused: WalkState = { ...state, recorder: PAUSED, held: [] };
   if (!result.ok) return withRaw(paused, { type: 'refuse', fault: result.fault });
-  const { shape, marginM2, droppedM2 } = result.value;
-  const dropsLand = droppedM2 > MOST_DROPPED_SHARE * (measureShape(shape).areaM2 + droppedM2);
+  const { shape, marginM2, gaps } = result.value;
   const path = startPath(state.type, shape.vertices, { isComplete: true });
-  return { ...paused, tidied: { path, marginM2, unagreedM2: dropsLand ? droppedM2 : null } };
+  return { ...paused, tidied: { path, marginM2, gaps, wasEdited: false, questions: questionsAbout(result.value) } };
+}
+
+export function isEdited({ wasEdited, path }: Tidied): boolean {
+  return wasEdited || path.history.past.length > 0;
 }
 
 function stepRaw(state: WalkState, event: WalkEvent): WalkState {
@@ -107,7 +123,7 @@ function stepRaw(state: WalkState, event: WalkEvent): WalkState {
     case 'fix':
       return record(state, event);
     case 'answer':
-      return answerFarFix(state, event.agreed);
+      return answerHeld(state, event.agreed);
     case 'tidy':
       return event.of === rawTrack(state) ? showTidied(state, event.result) : state;
     case 'untidy':
@@ -116,7 +132,7 @@ function stepRaw(state: WalkState, event: WalkEvent): WalkState {
     case 'tap':
       return state.recorder.status === 'recording' ? state : withRaw(state, event);
     case 'clear':
-      return withRaw({ ...state, recorder: IDLE, farFix: null }, event);
+      return withRaw({ ...state, recorder: IDLE, held: [] }, event);
     default:
       return withRaw(state, event);
   }
@@ -124,19 +140,26 @@ function stepRaw(state: WalkState, event: WalkEvent): WalkState {
 
 function stepTidied(state: WalkState, tidied: Tidied, event: WalkEvent): WalkState {
   const untidied = { ...state, tidied: null };
+  const asking = (questions: Question[]): WalkState => ({ ...state, tidied: { ...tidied, questions } });
   switch (event.type) {
+    case 'start':
     case 'pause':
     case 'fix':
     case 'tidy':
       return state;
-    case 'start':
     case 'clear':
-    case 'untidy':
       return stepRaw(untidied, event);
-    case 'answer':
-      return event.agreed ? { ...state, tidied: { ...tidied, unagreedM2: null } } : untidied;
+    case 'untidy':
+      return isEdited(tidied) ? asking([{ about: 'edits' }]) : untidied;
+    case 'answer': {
+      const [question, ...later] = tidied.questions;
+      if (!question) return state;
+      const keepsResult = question.about === 'edits' ? !event.agreed : event.agreed;
+      return keepsResult ? asking(later) : untidied;
+    }
     default: {
-      if (event.type === 'undo' && !tidied.path.history.past.length) return untidied;
+      if (event.type === 'undo' && !tidied.path.history.past.length)
+        return stepTidied(state, tidied, { type: 'untidy' });
       const path = reducePath(tidied.path, event);
       return path === tidied.path ? state : { ...state, tidied: { ...tidied, path } };
     }

@@ -1,4 +1,9 @@
 import { stepRecorder, type Recorder, type WalkFix } from '@/core/modes/walk/recorder';
+import type { Metres } from '@/core/geometry/__tests__/plots';
+import { measureShape } from '@/core/shapes';
+import { runToEnd, tidyInSteps } from '../tidy';
+import type { WalkPoint } from '../types';
+import { simulate, type Conditions } from './simulate';
 
 /** The fixes that a walk keeps. */
 export function recorded(fixes: readonly WalkFix[]): WalkFix[] {
@@ -16,3 +21,17 @@ export const seeds = (count: number): number[] => Array.from({ length: count }, 
 export const median = (values: number[]): number => [...values].sort((a, b) => a - b)[Math.floor(values.length / 2)];
 
 export const shareOf = (tests: boolean[]): number => tests.filter(Boolean).length / tests.length;
+
+type PathType = 'polygon' | 'line';
+
+export function tidy(points: readonly WalkPoint[], type: PathType = 'polygon') {
+  const tidied = runToEnd(tidyInSteps(points, type));
+  if (!tidied.ok) throw new Error(tidied.fault);
+  return { ...tidied.value, ...measureShape(tidied.value.shape), vertices: tidied.value.shape.vertices };
+}
+
+export const walk = (route: Metres[], conditions: Conditions, type?: PathType) =>
+  tidy(recorded(simulate(route, conditions)), type);
+
+export const walks = (route: Metres[], conditions: Conditions = {}, type?: PathType) =>
+  seeds(20).map((seed) => walk(route, { ...conditions, seed }, type));

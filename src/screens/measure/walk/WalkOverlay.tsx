@@ -2,12 +2,14 @@ import { useEffect, useMemo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useMapLayer, type MapController } from '@/components/map/controller';
 import type { Drawing } from '@/components/map/drawings';
+import { shownSketch } from '@/core/modes/path/reading';
 import { wasLeft } from '@/core/modes/walk/recorder';
 import { isWalked, rawTrack, shownPath, type WalkEvent, type WalkState } from '@/core/modes/walk/state';
 import { lastPoint, trackPoints } from '@/core/track/track';
 import { useDraft } from '@/store/drafts';
 import type { ModeProps } from '../contract';
 import { PathOverlay } from '../path/PathOverlay';
+import { recordedEdges, resultEdges } from './walkDrawings';
 
 /** The banner asks a walker who left the app to resume from the last point, so the map shows which it is. */
 function useResumeMark(map: MapController, state: WalkState): void {
@@ -32,7 +34,7 @@ function useResultOnMap(map: MapController, state: WalkState): void {
   const history = state.tidied?.path.history;
   const unedited = history && !history.past.length && !history.future.length ? history.present.track : null;
   // A question about land that is left out needs that land in view.
-  const toShow = state.tidied?.unagreedM2 ? track : unedited;
+  const toShow = state.tidied?.questions[0]?.about === 'dropped' ? track : unedited;
   useEffect(() => {
     if (toShow) map.fit(trackPoints(toShow));
   }, [map, toShow]);
@@ -41,8 +43,14 @@ function useResultOnMap(map: MapController, state: WalkState): void {
 export function WalkOverlay({ map, draft }: ModeProps<WalkState, WalkEvent>): ReactNode {
   const state = useDraft(draft);
   const path = useMemo(() => shownPath(state), [state]);
+  const { track } = shownSketch(path);
+  const gaps = state.tidied?.gaps;
   const { status } = state.recorder;
   const isLine = state.type === 'line';
+  const edges = useMemo(
+    () => (gaps ? resultEdges(track, !isLine, gaps) : recordedEdges(track, !isLine)),
+    [track, isLine, gaps],
+  );
   useResumeMark(map, state);
   useResultOnMap(map, state);
 
@@ -51,6 +59,7 @@ export function WalkOverlay({ map, draft }: ModeProps<WalkState, WalkEvent>): Re
     <PathOverlay
       map={map}
       state={path}
+      edges={edges}
       send={draft.send}
       hint={status === 'idle' ? hint : undefined}
       tappable={isLine || !!state.tidied}

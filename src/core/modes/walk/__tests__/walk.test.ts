@@ -1,7 +1,9 @@
 import { HECTARE, path, place, relativeError } from '@/core/geometry/__tests__/plots';
+import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
 import { canUndoPath, readPath } from '@/core/modes/path/reading';
 import { measureShape } from '@/core/shapes';
+import { lastPoint } from '@/core/track/track';
 import { EXACT, route, simulate } from '@/core/walk/__tests__/simulate';
 import { runToEnd } from '@/core/walk/tidy';
 import { walkRules } from '../rules';
@@ -14,6 +16,7 @@ const fixes = (points: string) => path(points).map((at) => fix(at));
 const along = (points: string, conditions = {}) => simulate(route(points), conditions).map((at) => fix(at));
 const read = (state) => readPath(shownPath(state));
 const countOf = (state) => read(state).count;
+const questionsOf = (state) => state.tidied.questions;
 const tidyEvent = (state) => ({ type: 'tidy', of: rawTrack(state), result: runToEnd(tidying(state)) });
 const tidy = (state) => play(state, tidyEvent(state));
 
@@ -28,7 +31,7 @@ function restarted(state) {
   return rules.fromStored(JSON.parse(JSON.stringify(rules.toStored(state))));
 }
 
-const [START, UNDO] = [{ type: 'start' }, { type: 'undo' }];
+const [START, UNDO, UNTIDY] = ['start', 'undo', 'untidy'].map((type) => ({ type }));
 const PAUSE = { type: 'pause', by: 'user' };
 const [YES, NO] = [true, false].map((agreed) => ({ type: 'answer', agreed }));
 const SQUARE = '0,0 100,0 100,100 0,100 0,0';
@@ -66,13 +69,37 @@ describe('recording', () => {
     expect(measureShape(shape).areaM2).toBeCloseTo(7500, 0);
   });
 
-  it('asks before it joins a far fix after a pause, and records nothing meanwhile', () => {
+  it('asks before it joins a far fix after a pause, and holds what comes meanwhile', () => {
     const asking = play(walking, ...fixes('0,0 248,0'), PAUSE, START, ...fixes('5900,0 5910,0'));
-    expect([countOf(asking), asking.farFix]).toEqual([2, expect.objectContaining(place([5900, 0]))]);
-    expect(countOf(play(asking, YES, ...fixes('5920,0')))).toBe(4);
+    expect([countOf(asking), asking.held]).toMatchObject([2, path('5900,0 5910,0')]);
+    expect(countOf(play(asking, YES, ...fixes('5920,0')))).toBe(5);
     const refused = play(asking, NO);
-    expect(refused).toMatchObject({ farFix: null, recorder: { status: 'paused' } });
+    expect(refused).toMatchObject({ held: [], recorder: { status: 'paused' } });
     expect(read(play(refused, START, ...fixes('260,0'))).lengthM).toBeCloseTo(260, 1);
+  });
+
+  it('asks the same when a lost signal comes back far away, and loses nothing to a restart', () => {
+    const asking = play(walking, ...along('0,0 2030,0 2030,200', { ...EXACT, lost: [1020, 0, 1000] }));
+    expect(read(asking).lengthM).toBeLessThan(20);
+    expect(read(play(restarted(asking), YES)).lengthM).toBeCloseTo(2230, -1);
+  });
+
+  it('does not ask about a far jump that comes back, a stale first position, or a slow receiver on a road', () => {
+    const walks = [
+      along('0,0 200,0', { jumps: [[0.5, 8]], jumpM: 600 }),
+      along('0,0 200,0', { jumps: [[0, 8]], jumpM: 600 }),
+      along('0,0 3000,0', { speed: 15, everyS: 20 }),
+    ];
+    for (const events of walks) {
+      const state = play(walking, ...events);
+      expect([state.held, distanceM(lastPoint(rawTrack(state))!, events.at(-1)!.fix) < 2]).toEqual([[], true]);
+    }
+  });
+
+  it('measures a fence once where it was resumed behind the last point', () => {
+    const line = play(walkRules('line').start(), START, ...along('0,0 80,0', EXACT), PAUSE, START);
+    expect(measureShape(saved(play(line, ...along('65,0 200,0', EXACT))).shape).lengthM).toBeCloseTo(200, -0.6);
+    expect(measureShape(saved(play(line, ...along('65,0 0,0', EXACT))).shape).lengthM).toBeCloseTo(160, -0.8);
   });
 });
 
@@ -107,10 +134,29 @@ describe('finishing', () => {
 
   it('asks before it leaves out over 5% of the land', () => {
     const withTail = (tail: string) => tidy(play(walking, ...along(`${SQUARE} ${tail}`, EXACT)));
-    expect(withTail('0,-20 -20,-20 -20,0').tidied?.unagreedM2).toBeNull();
+    expect(questionsOf(withTail('0,-20 -20,-20 -20,0'))).toEqual([]);
+    expect(questionsOf(withTail('-150,0 -150,-200'))).toEqual([]);
     const asking = withTail('0,-40 -40,-40 -40,0');
-    expect(relativeError(asking.tidied!.unagreedM2!, 1600)).toBeLessThan(0.06);
-    expect([play(asking, YES).tidied?.unagreedM2, play(asking, NO).tidied]).toEqual([null, null]);
+    expect(questionsOf(asking)).toEqual([{ about: 'dropped', areaM2: expect.closeTo(1600, -2.3) }]);
+    expect([questionsOf(play(asking, YES)), play(asking, NO).tidied]).toEqual([[], null]);
+  });
+
+  it('asks when over a tenth of the boundary was not walked', () => {
+    const endingAt = (north: number) => tidy(play(walking, ...along(`0,0 100,0 100,100 0,100 0,${north}`, EXACT)));
+    expect(questionsOf(endingAt(35))).toEqual([]);
+    const asking = endingAt(45);
+    expect(questionsOf(restarted(asking))).toEqual([{ about: 'unwalked', lengthM: expect.closeTo(45, -0.6) }]);
+    expect([questionsOf(play(asking, YES)), play(asking, NO).tidied]).toEqual([[], null]);
+  });
+
+  it('asks before walking on loses the edits of a result', () => {
+    const edited = play(tidy(noisy), { type: 'drop', index: 0, to: place([-9, -9]) });
+    for (const asking of [play(edited, UNTIDY), play(restarted(edited), UNDO)]) {
+      expect(questionsOf(asking)).toEqual([{ about: 'edits' }]);
+      expect(saved(play(asking, NO))).toEqual(saved(edited));
+      expect(read(play(asking, YES))).toEqual(read(noisy));
+    }
+    expect([play(edited, UNDO, UNTIDY).tidied, play(restarted(tidy(noisy)), UNTIDY).tidied]).toEqual([null, null]);
   });
 
   it('moves no tapped point of a line, and calls one that was only tapped so', () => {
@@ -126,7 +172,15 @@ describe('after a restart', () => {
     expect(saved(restarted(noisy))).toEqual(saved(noisy));
     const edited = play(tidy(noisy), { type: 'drop', index: 0, to: place([-9, -9]) });
     expect(saved(restarted(edited))).toEqual(saved(edited));
-    expect(read(play(restarted(edited), UNDO))).toEqual(read(noisy));
+  });
+
+  it('a result of stored format 2 keeps its corners, its margin and its question', () => {
+    const points = HECTARE.map((at) => ({ ...at, accuracyM: 5 }));
+    const result = { marginM2: 400, unagreedM2: 900 };
+    const state = walkRules('polygon').fromStored({ walk: { left: false }, 0: points, result, corners: HECTARE });
+    expect(saved(state)).toMatchObject({ shape: { vertices: HECTARE }, marginM2: 400 });
+    expect(questionsOf(state)).toEqual([{ about: 'dropped', areaM2: 900 }]);
+    expect(state.recorder).toEqual({ status: 'paused', by: 'user' });
   });
 
   it('only a walk that was cut short says that the app was left', () => {
