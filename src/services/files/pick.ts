@@ -5,7 +5,7 @@ import { checkByteCount } from '@/core/formats/faults';
 import { deleteCacheFolder } from './disk';
 import type { PickedFile } from './types';
 
-const FOLDER = 'picked';
+const FOLDER = 'incoming';
 
 export function dropPickedFile(): void {
   deleteCacheFolder(FOLDER);

@@ -67,7 +67,7 @@ test('the shared file restores a new install: records, alerts and settings', asy
 
   expect([await everything(), useSettings.getState()]).toEqual([records, settings]);
   await waitFor(async () => expect(await getAllScheduledNotificationsAsync()).not.toHaveLength(0));
-  expect(['backup', 'picked'].filter((name) => new Directory(Paths.cache, name).exists)).toEqual([]);
+  expect(['backup', 'incoming'].filter((name) => new Directory(Paths.cache, name).exists)).toEqual([]);
 });
 
 test('a phone with no records keeps what its user chose, and takes the rest', async () => {
