@@ -1,6 +1,6 @@
 import { byId, expect, openApp, test } from './support/app';
 import { exposeDatabase, runSql } from './support/database';
-import { all, backToTab, pickPhotos, saveCircle } from './support/records';
+import { all, backToTab, importPlots, pickPhotos, pivot, saveCircle } from './support/records';
 
 test('check 1: a new install shows an empty Dashboard with three start buttons', async ({ page }) => {
   await openApp(page);
@@ -17,25 +17,25 @@ test('check 1: a new install shows an empty Dashboard with three start buttons',
   await expect(byId(page, 'import-choose')).toBeVisible();
 });
 
-test('the Dashboard shows five fields, six photos and the area of each local month', async ({ page }) => {
+test('the Dashboard shows five fields, six photos and the land of each local month', async ({ page }) => {
   await page.clock.install({ time: '2027-03-15T10:00+05:30' });
   await exposeDatabase(page);
   await openApp(page, { areaUnit: 'ha' });
-  for (const name of ['A', 'B', 'C', 'D', 'E', 'F']) {
-    await saveCircle(page, name);
-    if (name === 'F') await pickPhotos(page, 7);
-    if (name === 'F') await expect(all(page, 'photo-tile')).toHaveCount(7);
-    await backToTab(page, 'dashboard');
-  }
-  await expect(all(page, 'field-row')).toHaveText([/^F3\.1416 ha\sRadius 100 m/, /^E/, /^D/, /^C/, /^B/]);
+  const apart = ['A', 'B', 'C', 'D', 'E'].map((name, index) => pivot(name, [300 * index, 0], 100));
+  await importPlots(page, ...apart, pivot('F', [1200, 0], 50));
+  await byId(page, 'tab-dashboard').click();
+  await expect(all(page, 'field-row')).toHaveText([/^F0\.7854 ha\sRadius 50 m\sIn E/, /^E/, /^D/, /^C/, /^B/]);
   await expect(all(page, 'thumbnail-circle')).toHaveCount(5);
-  await expect(all(page, 'photo-tile')).toHaveCount(6);
+  await all(page, 'field-row').first().click();
+  await pickPhotos(page, 7);
+  await expect(all(page, 'photo-tile')).toHaveCount(7);
 
   // In India these are the last minute of September and the first of October.
   await runSql(page, "UPDATE fields SET createdAt = '2026-09-30T18:29:00.000Z' WHERE name = 'A'");
   await runSql(page, "UPDATE fields SET createdAt = '2026-09-30T18:30:00.000Z' WHERE name = 'B'");
   await page.reload();
-  await expect(all(page, 'trend-month')).toHaveText(['3.14Oct', '0Nov', '0Dec', '0Jan', '0Feb', '12.6Mar']);
+  await expect(all(page, 'trend-month')).toHaveText(['3.14Oct', '0Nov', '0Dec', '0Jan', '0Feb', '9.42Mar']);
+  await expect(all(page, 'photo-tile')).toHaveCount(6);
 });
 
 test('a total too long for its column is given in thousands', async ({ page }) => {

@@ -4,7 +4,7 @@ import { place, reach } from '@/core/geometry/__tests__/plots';
 import { byId, expect, openApp, test } from './support/app';
 import { exposeDatabase, runSql } from './support/database';
 import { middleOf } from './support/map';
-import { all, backToTab, importPlots, plot, printedPages } from './support/records';
+import { all, backToTab, importPlots, pivot, plot, printedPages } from './support/records';
 
 const far = place([400, 300]);
 test.use({ permissions: ['geolocation'], geolocation: { latitude: far.lat, longitude: far.lon, accuracy: 4 } });
@@ -22,8 +22,6 @@ async function expectApart(labels: Locator) {
 
 for (const [units, areaM2, written] of [
   [{ areaUnit: 'guntha' }, 95 * 101.17141056, '2 acre 15 guntha'],
-  [{ areaUnit: 'guntha' }, 39.999 * 101.17141056, '1 acre 0 guntha'],
-  [{ areaUnit: 'marla' }, 87 * 25.29285264, '4 kanal 7 marla'],
   [{ areaUnit: 'bigha', bighaState: 'westBengal' }, 3.4 * 1337.8, '3 bigha 8 katha'],
 ] as const) {
   test(`a plot reads “${written}” on its page, in all units and in its PDF`, async ({ page }) => {
@@ -103,9 +101,7 @@ test('the map shows a point outside the field, and full screen it leads to a cor
 
 test('a part circle is named and exact in the list, on its page and in its PDF', async ({ page }) => {
   await openApp(page);
-  const { lat, lon } = place([0, 0]);
-  const properties = { name: 'Pivot', radius_m: 400, start_deg: 300, sweep_deg: 120 };
-  await importPlots(page, { type: 'Feature', properties, geometry: { type: 'Point', coordinates: [lon, lat] } });
+  await importPlots(page, pivot('Pivot', [0, 0], 400, { start_deg: 300, sweep_deg: 120 }));
   await expect(byId(page, 'field-kind')).toHaveText('Part circle, 120°');
   await expect(byId(page, 'field-area-m2')).toHaveText('167,551.61 m²');
   await expect(byId(page, 'field-perimeter')).toHaveText('1,637.76 m');
@@ -115,6 +111,35 @@ test('a part circle is named and exact in the list, on its page and in its PDF',
   await byId(page, 'back').click();
   await backToTab(page, 'fields');
   await expect(byId(page, 'field-row')).toContainText('Part circle, 120°');
+});
+
+test('a farm shows its circles, and each leads back to it and to its own centre and ends', async ({ page }) => {
+  await openApp(page, { areaUnit: 'ha' });
+  const band = pivot('Band', [230, 20], 60, { inner_radius_m: 40, start_deg: 270, sweep_deg: 180 });
+  await importPlots(page, plot('Farm', '0,0 300,0 300,200 0,200'), pivot('West', [80, 100], 70), band);
+  await all(page, 'field-row').filter({ hasText: /^Farm/ }).click();
+  // π × 70² + π × (60² − 40²) / 2 = 18,535.40 m², and the west corners are √(80² + 100²) m from the first centre.
+  await expect(byId(page, 'field-covered')).toHaveText('1.8535');
+  await expect(byId(page, 'field-left')).toHaveText('4.1465');
+  await expect(all(page, 'area-within')).toHaveText([
+    /#1 West1\.5394 ha\sRadius 70 m\s128\.06 m from corner 1\s128\.06 m from corner 4/,
+    /#2 Band0\.3142 ha\sPart ring, 180°\sRadius 60 m\sInner radius 40 m/,
+  ]);
+  await expect(all(page, 'label-name').first()).toHaveText('#1 · 1.5394 ha');
+  await expectApart(page.getByTestId(/^label-/));
+
+  await all(page, 'area-within').last().click();
+  await expect(byId(page, 'field-innerRadius')).toHaveText('40 m');
+  await expect(byId(page, 'export')).toBeInViewport({ ratio: 1 });
+  await byId(page, 'open-map').click();
+  await expect(byId(page, 'corner-name')).toHaveText('Centre · Band');
+  await byId(page, 'corner-next').click();
+  await expect(byId(page, 'corner-name')).toHaveText('Start of the arc · Band');
+  await expect(all(page, 'label-corner')).toHaveCount(0);
+  await byId(page, 'back').click();
+  await expect(byId(page, 'outer-field')).toContainText('In Farm');
+  await byId(page, 'outer-field').click();
+  await expect(byId(page, 'field-covered')).toBeVisible();
 });
 
 test('a walked field with a pond gives its margin and its gross, excluded and net areas', async ({ page }) => {

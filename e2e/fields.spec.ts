@@ -90,7 +90,7 @@ test('Fields sorts, searches, moves and deletes, with a swipe or without', async
   }
   await byId(page, 'field-search').fill('खेत');
   await expect(rows).toHaveText([/^नदी/]);
-  await byId(page, 'field-search').fill('%');
+  await byId(page, 'field-search').fill('50%');
   await expect(page.getByText('No field matches.')).toBeVisible();
   await byId(page, 'field-search').fill('');
   await expect(rows).toHaveCount(3);

@@ -1,5 +1,5 @@
 import type { Page } from '@playwright/test';
-import { path } from '@/core/geometry/__tests__/plots';
+import { path, place } from '@/core/geometry/__tests__/plots';
 import { byId, databaseAtRest, expect } from './app';
 import { tapMap } from './map';
 
@@ -68,6 +68,13 @@ export function plot(name: string, corners: string, properties = {}) {
   const ring = path(corners).map(({ lat, lon }) => [lon, lat]);
   const geometry = { type: 'Polygon', coordinates: [[...ring, ring[0]]] };
   return { type: 'Feature', properties: { name, ...properties }, geometry };
+}
+
+/** A GeoJSON circle whose centre is [east, north] in metres. */
+export function pivot(name: string, centre: [number, number], radiusM: number, properties = {}) {
+  const { lat, lon } = place(centre);
+  const geometry = { type: 'Point', coordinates: [lon, lat] };
+  return { type: 'Feature', properties: { name, radius_m: radiusM, ...properties }, geometry };
 }
 
 /** From any tab. Ends on the field's page, or on the list if there are several. */

@@ -1,9 +1,10 @@
 import type { Pacer } from '@/core/formats/pacer';
 import type { Shape } from '@/core/shapes/types';
 import { forEachPage } from './backup/pages';
-import { countFields, derivedColumns } from './fields';
+import { derivedColumns } from './fields';
 import { getGroups, renameGroup } from './groups';
 import { updateRow } from './rows';
+import { countFields } from './transfer';
 import type { Db } from './types';
 import { recountLand } from './within';
 

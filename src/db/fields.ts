@@ -1,8 +1,8 @@
-import { measureShape, shapeFileProperties } from '@/core/shapes';
+import { measureShape } from '@/core/shapes';
 import { thumbnailPath } from '@/core/projection/thumbnail';
 import type { Shape } from '@/core/shapes/types';
-import { inheritedMarginM2 } from '@/core/records/margin';
 import { searchableText, sortKey } from '@/core/records/names';
+import { roundSizeOf } from '@/core/records/roundSize';
 import type { Field, Measured, NewField } from '@/core/records/types';
 import { boundsColumns } from './bounds';
 import type { Db } from './types';
@@ -33,15 +33,12 @@ function textColumns(name: string, notes: string): Columns {
 
 function shapeColumns(shape: Shape): Columns {
   const { areaM2, perimeterM, lengthM = null } = measureShape(shape);
-  const { radius_m = null, inner_radius_m = null, sweep_deg = null } = shapeFileProperties(shape);
   return {
     geometryType: shape.type,
     areaM2,
     perimeterM,
     lengthM,
-    radiusM: radius_m,
-    innerRadiusM: inner_radius_m,
-    sweepDeg: sweep_deg,
+    ...roundSizeOf(shape),
     ...boundsColumns(shape),
     thumbnail: thumbnailPath(shape),
     shape: JSON.stringify(shape),
@@ -62,17 +59,10 @@ export function insertFields(db: Db, fields: readonly NewField[]): Promise<strin
   });
 }
 
-/** `measured` says how the new shape was got. Without it, the field keeps its source and its margin is carried over. */
-export async function updateFieldShape(
-  db: Db,
-  id: string,
-  shape: Shape,
-  measured?: Omit<Measured, 'shape'>,
-): Promise<void> {
-  const before = await db.getFirstAsync<Field>('SELECT source, marginM2, perimeterM FROM fields WHERE id = ?', id);
-  if (!before) return;
-  const { source, marginM2 = null } = measured ?? { ...before, marginM2: inheritedMarginM2(before, shape) };
-  await updateRow(db, 'fields', id, { ...shapeColumns(shape), source, marginM2, updatedAt: new Date().toISOString() });
+/** `measured` says how the new shape was got. Without it, the field keeps its source and has no margin. */
+export function updateFieldShape(db: Db, id: string, shape: Shape, measured?: Omit<Measured, 'shape'>): Promise<void> {
+  const how = { ...(measured && { source: measured.source }), marginM2: measured?.marginM2 ?? null };
+  return updateRow(db, 'fields', id, { ...shapeColumns(shape), ...how, updatedAt: new Date().toISOString() });
 }
 
 export function updateFieldText(db: Db, id: string, name: string, notes: string): Promise<void> {
@@ -107,10 +97,6 @@ export async function getField(db: Db, id: string): Promise<Field | null> {
 
 export async function getAllFields(db: Db): Promise<Field[]> {
   return (await db.getAllAsync<FieldRow>(`${SELECT_FIELD} ORDER BY rowid`)).map(toField);
-}
-
-export async function countFields(db: Db): Promise<number> {
-  return (await db.getFirstAsync<{ count: number }>('SELECT COUNT(*) AS count FROM fields'))?.count ?? 0;
 }
 
 /** A field's parts and theirs, in the order in which they were stored. */

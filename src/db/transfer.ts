@@ -30,4 +30,6 @@ export async function insertImported(db: Db, fields: readonly FileField[], watch
   return ids;
 }
 
-export { countFields } from './fields';
+export async function countFields(db: Db): Promise<number> {
+  return (await db.getFirstAsync<{ count: number }>('SELECT COUNT(*) AS count FROM fields'))?.count ?? 0;
+}

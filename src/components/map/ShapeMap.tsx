@@ -1,6 +1,8 @@
 import { useEffect, useMemo, type ReactNode } from 'react';
 import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
-import { shapeOutline } from '@/core/shapes';
+import { shapeCentre, shapeOutline } from '@/core/shapes';
+import { boxAround } from '@/core/geometry/box';
+import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
 import type { Shape } from '@/core/shapes/types';
 import { RADIUS } from '@/theme';
@@ -19,6 +21,8 @@ interface Props {
   pins?: readonly Pin[];
   /** Outlined within the shape. */
   parts?: readonly Shape[];
+  /** Drawn on the shape. */
+  circles?: readonly Shape[];
   onTap?(at: LatLon): void;
   /** An interactive map fills its room; otherwise it is a card 200 pixels high. */
   interactive?: boolean;
@@ -28,8 +32,31 @@ interface Props {
   children?: ReactNode;
 }
 
-/** A map fitted to one saved shape and its pins. */
-export function ShapeMap({ shape, pins, parts, onTap, interactive = false, style, ...props }: Props): ReactNode {
+/** More circles than this are drawn as thin outlines, which is much quicker. */
+const MOST_FILLED_CIRCLES = 24;
+/** A pin further from a shape's middle than this many of its diagonals would leave the shape too small to read. */
+const MOST_PIN_DIAGONALS = 2;
+
+function pointsToFit(shape: Shape, pins: readonly Pin[] = []): LatLon[] {
+  const outline = shapeOutline(shape);
+  const { west, south, east, north } = boxAround(outline);
+  const middle = { lat: (south + north) / 2, lon: (west + east) / 2 };
+  const reachM = MOST_PIN_DIAGONALS * distanceM({ lat: south, lon: west }, { lat: north, lon: east });
+  const near = pins.map(({ at }) => at).filter((at) => distanceM(middle, at) <= reachM);
+  return outline.concat(shapeCentre(shape) ?? [], near);
+}
+
+/** A map fitted to one saved shape and the pins near it. */
+export function ShapeMap({
+  shape,
+  pins,
+  parts,
+  circles,
+  onTap,
+  interactive = false,
+  style,
+  ...props
+}: Props): ReactNode {
   const own = useMap();
   const map = props.map ?? own;
   const drawings = useMemo(
@@ -41,13 +68,19 @@ export function ShapeMap({ shape, pins, parts, onTap, interactive = false, style
         depth: 'under',
         shape: part,
       })),
+      ...(circles ?? []).map((circle, index, { length }): Drawing => ({
+        id: `circle${index}`,
+        ink: length > MOST_FILLED_CIRCLES ? 'saved' : 'second',
+        shape: circle,
+        testID: 'plan-circle',
+      })),
       ...(pins ?? []).map((pin): Drawing => ({ ...pin, ink: 'second' })),
     ],
-    [shape, pins, parts],
+    [shape, pins, parts, circles],
   );
   useMapLayer(map, 'shape', drawings);
   useMapTap(map, (at) => onTap?.(at));
-  useEffect(() => map.fit([...shapeOutline(shape), ...(pins ?? []).map(({ at }) => at)]), [map, shape, pins]);
+  useEffect(() => map.fit(pointsToFit(shape, pins)), [map, shape, pins]);
 
   return (
     <MapFrame map={map} interactive={interactive} style={[!interactive && styles.card, style]}>

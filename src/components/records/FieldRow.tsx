@@ -6,6 +6,7 @@ import { THUMBNAIL_SIZE } from '@/core/projection/thumbnail';
 import type { FieldSummary } from '@/core/records/types';
 import { isAreaType } from '@/core/shapes';
 import { useFigures } from '@/hooks/ui/useFigures';
+import { describeRoundSize } from '@/i18n/facts';
 import { MAP_INK, RADIUS, themedStyles, useColors } from '@/theme';
 import { Row } from '../kit/Row';
 
@@ -38,18 +39,19 @@ interface Props {
   field: FieldSummary;
   onPress(): void;
   trailing?: ReactNode;
+  testID?: string;
 }
 
 /** A field's thumbnail, name and size. */
 export function FieldRow({ field, ...props }: Props): ReactNode {
   const { t } = useTranslation();
   const figures = useFigures();
-  const { name, areaM2, lengthM, radiusM, sweepDeg, parentName } = field;
+  const { name, areaM2, lengthM, parentName, within } = field;
   const lines = [
     lengthM === null ? figures.area(areaM2) : figures.distance(lengthM),
-    sweepDeg !== null && t('field.partCircle', { angle: figures.angle(sweepDeg) }),
-    radiusM !== null && t('field.radius', { radius: figures.exactDistance(radiusM) }),
+    ...describeRoundSize(t, figures, field),
     parentName !== null && t('field.partOf', { name: parentName }),
+    within !== null && t('field.within', { name: within }),
   ];
   return (
     <Row

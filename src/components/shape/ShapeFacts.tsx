@@ -1,9 +1,10 @@
 import { useMemo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { roundSizeOf } from '@/core/records/roundSize';
 import { measureShape, shapeFacts } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
 import { useFigures } from '@/hooks/ui/useFigures';
-import { describeFact } from '@/i18n/facts';
+import { describeFact, describeKind } from '@/i18n/facts';
 import { Card } from '../kit/Card';
 import { DeedLine } from './DeedLine';
 import { Disclaimer } from './Disclaimer';
@@ -25,20 +26,20 @@ export function ShapeFacts({ shape, marginM2, testID }: Props): ReactNode {
   const figures = useFigures();
   const { areaM2, lengthM } = useMemo(() => measureShape(shape), [shape]);
   const facts = useMemo(() => shapeFacts(shape), [shape]);
-  const circle = shape.type === 'circle' ? shape : undefined;
+  const kind = describeKind(t, figures, roundSizeOf(shape));
   return (
     <Card>
       {lengthM === undefined ? (
         <>
-          {circle?.sector && (
+          {kind !== null && (
             <Text tone="muted" testID="field-kind">
-              {t('field.partCircle', { angle: figures.angle(circle.sector.sweepDeg) })}
+              {kind}
             </Text>
           )}
           <AreaFigure areaM2={areaM2} testID="field-area" />
           <DeedLine areaM2={areaM2} testID="field-deed" />
-          <Margin areaM2={areaM2} marginM2={marginM2} testID="field-margin" />
-          <SquareMetres areaM2={areaM2} circle={circle} testID={testID} />
+          <Margin areaM2={areaM2} marginM2={marginM2} shape={shape} testID="field-margin" />
+          <SquareMetres areaM2={areaM2} shape={shape} testID={testID} />
           {facts.map((fact) => {
             const [label, value] = describeFact(t, figures, fact);
             const name = fact.name === 'circumference' ? 'perimeter' : fact.name;

@@ -1,24 +1,26 @@
 import type { LatLon } from '../geometry/types';
 import { pixelGap, toPixel, type Pixel, type Viewport } from '../projection/viewport';
-import { shapeCorners } from '../shapes';
-import type { Field, Point } from './types';
+import { shapeStops } from '../shapes';
+import type { ShapeStop } from '../shapes/types';
+import type { PlanArea, PlanCircle } from './plan';
+import type { Point } from './types';
 
-/** Somewhere on a field's map that one can be led to. `owner` names the field or part whose corner it is. */
-export type Stop = { at: LatLon } & (
-  | { kind: 'corner'; owner: string; number: number }
-  | { kind: 'centre'; owner: string }
-  | { kind: 'point'; name: string }
-);
-
-type Outlined = Pick<Field, 'name' | 'shape'>;
-
-function stopsOf({ name: owner, shape }: Outlined): Stop[] {
-  if (shape.type === 'circle' && !shape.sector) return [{ kind: 'centre', owner, at: shape.centre }];
-  return shapeCorners(shape).map((at, index) => ({ kind: 'corner', owner, number: index + 1, at }));
+/** What a field's map shows besides the field. */
+export interface FieldContents {
+  parts: readonly PlanArea[];
+  circles: readonly PlanCircle[];
+  points: readonly Point[];
 }
 
-/** A field's corners, then those of its parts, then its points of interest. */
-export function listStops(field: Outlined, parts: readonly Outlined[], points: readonly Point[]): Stop[] {
+/** Somewhere on a field's map that one can be led to. `number` counts its owner's stops from 1. */
+export type Stop = (ShapeStop & { owner: PlanArea; number: number }) | { role: 'point'; at: LatLon; name: string };
+
+function stopsOf(owner: PlanArea): Stop[] {
+  return shapeStops(owner.shape).map((stop, index) => ({ ...stop, owner, number: index + 1 }));
+}
+
+/** A field's own stops, then those of its parts and of the circles in it, then its points of interest. */
+export function listStops(field: PlanArea, { parts, circles, points }: FieldContents): Stop[] {
   const stops = stopsOf(field);
   // A split copies the corners that it keeps, so a shared one has the very same numbers.
   const keyOf = ({ at }: Stop): string => `${at.lat} ${at.lon}`;
@@ -27,7 +29,11 @@ export function listStops(field: Outlined, parts: readonly Outlined[], points: r
     if (!listed.has(keyOf(stop))) stops.push(stop);
     listed.add(keyOf(stop));
   }
-  return [...stops, ...points.map(({ name, lat, lon }): Stop => ({ kind: 'point', name, at: { lat, lon } }))];
+  return [
+    ...stops,
+    ...circles.flatMap(stopsOf),
+    ...points.map(({ name, lat, lon }): Stop => ({ role: 'point', name, at: { lat, lon } })),
+  ];
 }
 
 /** The place in `stops` of the one nearest to a tap, or null if none is within `reach` pixels. */

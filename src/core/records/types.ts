@@ -30,8 +30,15 @@ export interface Field extends Required<NewField>, Measurements {
   countedM2: number;
 }
 
+/** What sizes a circle, a part circle or a ring. Any other shape has none of these. */
+export interface RoundSize {
+  radiusM: number | null;
+  innerRadiusM: number | null;
+  sweepDeg: number | null;
+}
+
 /** What a list shows of a field: all but its shape and notes, which may be large. */
-export interface FieldSummary {
+export interface FieldSummary extends RoundSize {
   id: string;
   name: string;
   groupId: string | null;
@@ -41,9 +48,6 @@ export interface FieldSummary {
   geometryType: Shape['type'];
   areaM2: number;
   lengthM: number | null;
-  radiusM: number | null;
-  innerRadiusM: number | null;
-  sweepDeg: number | null;
   /** An SVG path, from `thumbnailPath`. */
   thumbnail: string;
   createdAt: string;

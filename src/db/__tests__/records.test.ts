@@ -4,6 +4,9 @@ import { inTransaction, withDb } from '../connection';
 import { getLatestField, getRecentFields, searchFields, sumAreasBetween } from '../fieldLists';
 import { getAllFields, getField, insertFields, moveFieldToGroup, updateFieldShape, updateFieldText } from '../fields';
 import { ensureGroup, getGroups } from '../groups';
+import { getPhotos, insertPhoto } from '../photos';
+import { getPoints, insertPoints } from '../points';
+import { getOpenRemindersOf, saveReminder } from '../reminders';
 import { deleteAllRows, deleteRow } from '../rows';
 
 beforeEach(() => withDb(deleteAllRows));
@@ -115,6 +118,25 @@ test('a split field counts once, and takes its parts to another group', async ()
   const groupId = await group('North');
   await withDb((db) => moveFieldToGroup(db, id, groupId));
   expect(await withDb((db) => getField(db, partId))).toMatchObject({ groupId });
+});
+
+test('a whole shows the points, photos and reminders of its parts, at any depth', async () => {
+  const whole = await addField('Whole');
+  const half = await addField('Half', { parentId: whole });
+  const quarter = await addField('Quarter', { parentId: half });
+  await withDb(async (db) => {
+    for (const fieldId of [whole, quarter, await insertFields(db, [newField('Other')]).then(([id]) => id), null]) {
+      await insertPoints(db, [{ fieldId, name: 'Well', lat: 0, lon: 0 }]);
+      await insertPhoto(db, fieldId, `${fieldId}.jpg`, {});
+      await saveReminder(db, { fieldId, type: 'other', dueAt: '2027-01-07T09:00', repeat: 'none' });
+    }
+  });
+  const owners = async (read, id) => (await withDb((db) => read(db, id))).map(({ fieldId }) => fieldId).sort();
+  for (const read of [getPoints, getPhotos, getOpenRemindersOf]) {
+    expect(await owners(read, whole)).toEqual([whole, quarter].sort());
+    expect(await owners(read, half)).toEqual([quarter]);
+    expect(await owners(read, null)).toEqual([null]);
+  }
 });
 
 test('spending is added up by type, for one field', async () => {

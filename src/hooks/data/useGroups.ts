@@ -1,17 +1,12 @@
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
 import type { Group } from '@/core/records/types';
 import { withDb } from '@/db/connection';
-import { getGroups, getLastGroup, renameGroup } from '@/db/groups';
+import { getGroups, renameGroup } from '@/db/groups';
 import { deleteRow } from '@/db/rows';
 import { useDbMutation, useDbQuery } from './queries';
 
 export function useGroups(): UseQueryResult<Group[]> {
   return useDbQuery(['groups'], getGroups);
-}
-
-/** The name of the group that the last measured field is in. Null for no group. */
-export function useLastGroup(): UseQueryResult<string | null> {
-  return useDbQuery(['lastGroup'], getLastGroup);
 }
 
 export function useRenameGroup(id: string): UseMutationResult<void, Error, string> {

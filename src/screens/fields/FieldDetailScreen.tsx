@@ -1,26 +1,27 @@
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, IconButton } from '@/components/kit/Button';
-import { Card, Section } from '@/components/kit/Card';
+import { Card } from '@/components/kit/Card';
 import { ButtonRows } from '@/components/kit/ButtonRows';
-import { FieldRow } from '@/components/records/FieldRow';
 import { WithRecord } from '@/components/records/WithRecord';
-import { Fact, Row } from '@/components/kit/Row';
+import { Fact } from '@/components/kit/Row';
 import { Screen } from '@/components/kit/Screen';
 import { ShapeFacts } from '@/components/shape/ShapeFacts';
 import { ShapeOffer } from '@/components/shape/ShapeOffer';
 import { Sheet } from '@/components/kit/Sheet';
 import { Text } from '@/components/kit/Text';
-import { insidePoint, isAreaType } from '@/core/shapes';
+import { isAreaType } from '@/core/shapes';
 import type { Field } from '@/core/records/types';
-import { useField, useFieldSummary, usePartSummaries } from '@/hooks/data/useFields';
+import { useField, useFieldPlan } from '@/hooks/data/useFields';
 import { useGroups } from '@/hooks/data/useGroups';
 import { useStartMeasuring } from '@/hooks/ui/useStartMeasuring';
 import type { ScreenProps } from '@/navigation/routes';
 import { ActivityLog } from './ActivityLog';
 import { DeleteFieldQuestion } from './DeleteFieldQuestion';
 import { FieldMapCard } from './FieldMapCard';
+import { FieldPlanSection } from './FieldPlanSection';
 import { FieldPhotos, FieldPoints, FieldReminders } from './FieldSections';
+import { FieldParts, OtherAreas, OuterField } from './RelatedFields';
 import { SideList } from './SideList';
 import { WeatherCard } from './WeatherCard';
 
@@ -30,7 +31,7 @@ interface Props {
 }
 
 function Actions({ field, navigation }: Props): ReactNode {
-  const { id: fieldId, name, shape } = field;
+  const { id: fieldId, shape } = field;
   const { t } = useTranslation();
   const startMeasuring = useStartMeasuring();
   return (
@@ -55,14 +56,8 @@ function Actions({ field, navigation }: Props): ReactNode {
         kind="secondary"
         icon="location-arrow"
         label={t('field.navigate')}
-        onPress={() => navigation.navigate('Navigate', { target: { ...insidePoint(shape), name } })}
+        onPress={() => navigation.navigate('Navigate', { fieldId })}
         testID="navigate"
-      />
-      <Button
-        icon="share-alt"
-        label={t('field.export')}
-        onPress={() => navigation.navigate('Export', { fieldId })}
-        testID="export"
       />
       {shape.type === 'polygon' && (
         <Button
@@ -80,8 +75,7 @@ function Actions({ field, navigation }: Props): ReactNode {
 function FieldPage({ field, navigation }: Props): ReactNode {
   const { id: fieldId, name, notes, shape } = field;
   const { t } = useTranslation();
-  const parts = usePartSummaries(fieldId).data ?? [];
-  const parent = useFieldSummary(field.parentId).data;
+  const plan = useFieldPlan(field).data;
   const group = useGroups().data?.find(({ id }) => id === field.groupId);
   const [deleting, setDeleting] = useState(false);
   const keep = (): void => setDeleting(false);
@@ -97,35 +91,29 @@ function FieldPage({ field, navigation }: Props): ReactNode {
           testID="edit-field"
         />
       }
+      footer={
+        <Button
+          icon="share-alt"
+          label={t('field.export')}
+          onPress={() => navigation.navigate('Export', { fieldId })}
+          testID="export"
+        />
+      }
     >
       <FieldMapCard field={field} />
       <ShapeFacts shape={shape} marginM2={field.marginM2} testID="field-area-m2" />
       <ShapeOffer field={field} />
       <Actions field={field} navigation={navigation} />
-      {parent && (
-        <Row
-          icon="level-up-alt"
-          title={t('field.partOf', { name: parent.name })}
-          onPress={() => navigation.push('FieldDetail', { fieldId: parent.id })}
-        />
-      )}
+      <OuterField field={field} />
+      {plan && <FieldPlanSection plan={plan} />}
       {(group || notes !== '') && (
         <Card>
           {group && <Fact label={t('group.title')} value={group.name} testID="field-group" />}
           {notes !== '' && <Text selectable>{notes}</Text>}
         </Card>
       )}
-      {parts.length > 0 && (
-        <Section title={t('field.parts')}>
-          {parts.map((part) => (
-            <FieldRow
-              key={part.id}
-              field={{ ...part, parentName: null }}
-              onPress={() => navigation.push('FieldDetail', { fieldId: part.id })}
-            />
-          ))}
-        </Section>
-      )}
+      <FieldParts field={field} />
+      <OtherAreas field={field} />
       <SideList shape={shape} />
       <FieldPhotos fieldId={fieldId} />
       <FieldPoints fieldId={fieldId} />

@@ -7,12 +7,14 @@ import { useLabelSize } from '@/components/map/GroundLabel';
 import { useCoveredRects } from '@/components/map/MapMessage';
 import { ShapeMap } from '@/components/map/ShapeMap';
 import type { LatLon } from '@/core/geometry/types';
-import { nameOn, planLabels, type Named } from '@/core/projection/planLabels';
+import { nameOn, planLabels } from '@/core/projection/planLabels';
 import { rectAround } from '@/core/projection/rects';
-import { toGround, toPixel } from '@/core/projection/viewport';
-import type { Field, Point } from '@/core/records/types';
+import { isInView, toGround, toPixel } from '@/core/projection/viewport';
+import type { FieldContents } from '@/core/records/stops';
+import type { Field } from '@/core/records/types';
+import { shapeCentre } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
-import { useFinalParts } from '@/hooks/data/useFields';
+import { useFieldPlan, useFinalParts } from '@/hooks/data/useFields';
 import { usePoints } from '@/hooks/data/usePoints';
 import { useFigures } from '@/hooks/ui/useFigures';
 
@@ -20,36 +22,58 @@ const NONE: never[] = [];
 const DOT = { width: DOT_SIZE, height: DOT_SIZE };
 /** The top right corner, where the card shows that it opens. */
 const BADGE_SIZE = 32;
+/** With more circles than this in view, their centres and labels would hide them. */
+const MOST_LABELLED_CIRCLES = 12;
 
-/** What a field's map shows besides the field. */
-export function useFieldContents(fieldId: string): { parts: Field[]; points: Point[] } {
-  return { parts: useFinalParts(fieldId).data ?? NONE, points: usePoints(fieldId).data ?? NONE };
+export function useFieldContents(field: Field): FieldContents {
+  const parts = useFinalParts(field.id).data ?? NONE;
+  const circles = useFieldPlan(field).data?.circles ?? NONE;
+  const points = usePoints(field.id).data ?? NONE;
+  return useMemo(() => ({ parts, circles, points }), [parts, circles, points]);
 }
 
-interface LabelProps {
+interface MarksProps {
   map: MapController;
   shape: Shape;
-  names: readonly Named[];
-  dots: readonly LatLon[];
+  contents: FieldContents;
 }
 
-/** Placed afresh whenever the map comes to rest. */
-function Labels({ map, shape, names, dots }: LabelProps): ReactNode {
+/** Centres and labels, placed afresh whenever the map comes to rest. */
+function Marks({ map, shape, contents: { parts, circles, points } }: MarksProps): ReactNode {
   const view = useRestedView(map);
   const covered = useCoveredRects(map);
   const sizeOf = useLabelSize();
-  const lengthText = useFigures().distance;
+  const figures = useFigures();
+  const partNames = useMemo(() => parts.map((part) => nameOn(part.shape, part.name)), [parts]);
+
   const drawings = useMemo((): Drawing[] => {
     if (!view) return [];
+    const inView = circles.filter(({ centre }) => isInView(view, toPixel(view, centre)));
+    const labelled = inView.length > MOST_LABELLED_CIRCLES ? [] : inView;
+    const centres = [shapeCentre(shape) ?? [], labelled.map(({ centre }) => centre)].flat();
     const badge = { left: view.width - BADGE_SIZE, top: 0, right: view.width, bottom: BADGE_SIZE };
-    const taken = [...covered, badge, ...dots.map((at) => rectAround(toPixel(view, at), DOT))];
-    return planLabels(view, { shape, names, lengthText, sizeOf, taken }).map(({ kind, index, text, at }) => ({
-      id: `${kind}${index}`,
-      at: toGround(view, at),
-      label: text,
-      testID: `label-${kind}`,
-    }));
-  }, [view, covered, shape, names, dots, lengthText, sizeOf]);
+    const labels = planLabels(view, {
+      shape,
+      names: [
+        ...partNames,
+        ...labelled.map((circle) => nameOn(circle.shape, `#${circle.number} · ${figures.area(circle.areaM2)}`)),
+        ...points.map((point) => ({ at: point, text: point.name })),
+      ],
+      neededCorners: labelled.flatMap(({ tapes }) => tapes.map(({ corner }) => corner)),
+      lengthText: figures.distance,
+      sizeOf,
+      taken: [...covered, badge, ...[...centres, ...points].map((at) => rectAround(toPixel(view, at), DOT))],
+    });
+    return [
+      ...centres.map((at, index): Drawing => ({ id: `centre${index}`, at, ink: 'field' })),
+      ...labels.map(({ kind, index, text, at }) => ({
+        id: `${kind}${index}`,
+        at: toGround(view, at),
+        label: text,
+        testID: `label-${kind}`,
+      })),
+    ];
+  }, [view, covered, shape, partNames, circles, points, figures, sizeOf]);
   useMapLayer(map, 'labels', drawings);
   return null;
 }
@@ -63,19 +87,16 @@ interface Props {
   children?: ReactNode;
 }
 
-/** The field with its corner numbers and side lengths, and its parts and points of interest by name. */
-export function FieldMap({ field: { id, shape }, map, children, ...props }: Props): ReactNode {
-  const { parts, points } = useFieldContents(id);
+/** The field with its corner numbers and side lengths, its circles with their areas, and its parts and points by name. */
+export function FieldMap({ field, map, children, ...props }: Props): ReactNode {
+  const contents = useFieldContents(field);
+  const { parts, circles, points } = contents;
   const pins = useMemo(() => points.map((point) => ({ id: point.id, at: point })), [points]);
-  const partShapes = useMemo(() => parts.map((part) => part.shape), [parts]);
-  const partNames = useMemo(() => parts.map((part) => nameOn(part.shape, part.name)), [parts]);
-  const names = useMemo(
-    () => [...partNames, ...points.map((point) => ({ at: point, text: point.name }))],
-    [partNames, points],
-  );
+  const partShapes = useMemo(() => parts.map(({ shape }) => shape), [parts]);
+  const circleShapes = useMemo(() => circles.map(({ shape }) => shape), [circles]);
   return (
-    <ShapeMap map={map} shape={shape} pins={pins} parts={partShapes} {...props}>
-      <Labels map={map} shape={shape} names={names} dots={points} />
+    <ShapeMap map={map} shape={field.shape} pins={pins} parts={partShapes} circles={circleShapes} {...props}>
+      <Marks map={map} shape={field.shape} contents={contents} />
       {children}
     </ShapeMap>
   );

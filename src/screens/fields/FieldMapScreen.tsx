@@ -20,15 +20,27 @@ import { COLUMN, SPACE, themedStyles, TOUCH_SIZE } from '@/theme';
 import { FieldMap, useFieldContents } from './FieldMap';
 
 function nameOf(t: TFunction, stop: Stop): string {
-  if (stop.kind === 'point') return stop.name;
-  return `${stop.kind === 'centre' ? t('figure.centre') : t('field.corner', { n: stop.number })} · ${stop.owner}`;
+  if (stop.role === 'point') return stop.name;
+  const roles = {
+    corner: t('field.corner', { n: stop.number }),
+    centre: t('figure.centre'),
+    arcStart: t('field.arcStart'),
+    arcEnd: t('field.arcEnd'),
+    innerStart: t('field.innerStart'),
+    innerEnd: t('field.innerEnd'),
+  };
+  return `${roles[stop.role]} · ${stop.owner.name}`;
 }
 
-/** The chosen corner, the way to its neighbours without a tap on the map, and the way to it on the ground. */
+/** The chosen stop, the way to its neighbours without a tap on the map, and the way to it on the ground. */
 function StopPanel({ stop, onStep }: { stop?: Stop; onStep(by: 1 | -1): void }): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const styles = useStyles();
+  function navigateTo(to: Stop): void {
+    const fieldId = to.role === 'point' ? undefined : to.owner.id;
+    navigation.navigate('Navigate', { target: { ...to.at, name: nameOf(t, to) }, fieldId });
+  }
   return (
     <View style={styles.panel}>
       <View style={styles.content}>
@@ -36,7 +48,7 @@ function StopPanel({ stop, onStep }: { stop?: Stop; onStep(by: 1 | -1): void }):
           <IconButton
             kind="secondary"
             icon="chevron-left"
-            label={t('field.previousCorner')}
+            label={t('field.previousStop')}
             repeatable
             onPress={() => onStep(-1)}
             testID="corner-previous"
@@ -52,7 +64,7 @@ function StopPanel({ stop, onStep }: { stop?: Stop; onStep(by: 1 | -1): void }):
           <IconButton
             kind="secondary"
             icon="chevron-right"
-            label={t('field.nextCorner')}
+            label={t('field.nextStop')}
             repeatable
             onPress={() => onStep(1)}
             testID="corner-next"
@@ -62,7 +74,7 @@ function StopPanel({ stop, onStep }: { stop?: Stop; onStep(by: 1 | -1): void }):
           icon="location-arrow"
           label={t('field.navigate')}
           disabled={!stop}
-          onPress={() => stop && navigation.navigate('Navigate', { target: { ...stop.at, name: nameOf(t, stop) } })}
+          onPress={() => stop && navigateTo(stop)}
           testID="navigate-corner"
         />
       </View>
@@ -72,9 +84,11 @@ function StopPanel({ stop, onStep }: { stop?: Stop; onStep(by: 1 | -1): void }):
 
 function FullMap({ field }: { field: Field }): ReactNode {
   const map = useMap();
-  const { parts, points } = useFieldContents(field.id);
-  const stops = useMemo(() => listStops(field, parts, points), [field, parts, points]);
-  const [chosen, setChosen] = useState<number | null>(null);
+  const contents = useFieldContents(field);
+  const stops = useMemo(() => listStops(field, contents), [field, contents]);
+  const [tapped, setChosen] = useState<number | null>(null);
+  // A shape that is set out from a centre starts with that chosen.
+  const chosen = tapped ?? (stops[0].role === 'centre' ? 0 : null);
   const stop = chosen === null ? undefined : stops.at(chosen);
   const mark = useMemo(
     (): Drawing[] => (stop ? [{ id: 'chosen', ink: 'alert', at: stop.at, depth: 'over' }] : []),

@@ -9,7 +9,7 @@ import { useFigures } from '@/hooks/ui/useFigures';
 
 const FIRST_SIDES = 12;
 
-/** Each side's length, by the corner numbers on the map. A circle has none. */
+/** Each side's length, by the corner numbers on the map. A round shape has none. */
 export function SideList({ shape }: { shape: Shape }): ReactNode {
   const { t } = useTranslation();
   const figures = useFigures();

@@ -9,7 +9,7 @@ const CHANGES = `
   CREATE INDEX fields_by_parent ON fields (parentId, createdAt, countedM2);
   CREATE INDEX fields_by_within ON fields (withinId, radiusM) WHERE withinId IS NOT NULL;
   CREATE INDEX fields_uncounted ON fields (countedM2) WHERE countedM2 IS NULL;
-  CREATE TRIGGER recount_changed AFTER UPDATE OF shape, parentId, createdAt ON fields
+  CREATE TRIGGER recount_changed AFTER UPDATE OF shape, parentId ON fields
     BEGIN UPDATE fields SET countedM2 = NULL WHERE id = new.id OR withinId = new.id; END;
   CREATE TRIGGER recount_deleted AFTER DELETE ON fields
     BEGIN UPDATE fields SET countedM2 = NULL WHERE withinId = old.id; END;
