@@ -9,10 +9,10 @@ import { ShapeMap } from '@/components/map/ShapeMap';
 import type { LatLon } from '@/core/geometry/types';
 import { nameOn, planLabels } from '@/core/projection/planLabels';
 import { rectAround } from '@/core/projection/rects';
-import { isInView, toGround, toPixel } from '@/core/projection/viewport';
+import { isInView, metresPerPixel, toGround, toPixel } from '@/core/projection/viewport';
 import type { FieldContents } from '@/core/records/stops';
 import type { Field } from '@/core/records/types';
-import { shapeCentre } from '@/core/shapes';
+import { insidePoint, shapeCentre } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
 import { useFieldPlan, useFinalParts } from '@/hooks/data/useFields';
 import { usePoints } from '@/hooks/data/usePoints';
@@ -24,6 +24,8 @@ const DOT = { width: DOT_SIZE, height: DOT_SIZE };
 const BADGE_SIZE = 32;
 /** With more circles than this in view, their centres and labels would hide them. */
 const MOST_LABELLED_CIRCLES = 12;
+/** A circle narrower than this share of its label's width would be hidden by it. */
+const LEAST_SHARE_OF_LABEL = 0.6;
 
 export function useFieldContents(field: Field): FieldContents {
   const parts = useFinalParts(field.id).data ?? NONE;
@@ -50,15 +52,18 @@ function Marks({ map, shape, contents: { parts, circles, points } }: MarksProps)
     if (!view) return [];
     const inView = circles.filter(({ centre }) => isInView(view, toPixel(view, centre)));
     const labelled = inView.length > MOST_LABELLED_CIRCLES ? [] : inView;
-    const centres = [shapeCentre(shape) ?? [], labelled.map(({ centre }) => centre)].flat();
+    // A circle that is too small for its area's label shows only its number, in place of its centre.
+    const circleNames = labelled.map(({ number, shape: circle, centre, areaM2 }) => {
+      const text = `#${number} · ${figures.area(areaM2)}`;
+      const across = (2 * Math.sqrt(areaM2 / Math.PI)) / metresPerPixel(view.zoom, centre.lat);
+      const at = insidePoint(circle);
+      return across > LEAST_SHARE_OF_LABEL * sizeOf(text).width ? { at, text, centre } : { at, text: `#${number}` };
+    });
+    const centres = [shapeCentre(shape), ...circleNames.map(({ centre }) => centre)].filter((at) => at !== undefined);
     const badge = { left: view.width - BADGE_SIZE, top: 0, right: view.width, bottom: BADGE_SIZE };
     const labels = planLabels(view, {
       shape,
-      names: [
-        ...partNames,
-        ...labelled.map((circle) => nameOn(circle.shape, `#${circle.number} · ${figures.area(circle.areaM2)}`)),
-        ...points.map((point) => ({ at: point, text: point.name })),
-      ],
+      names: [...partNames, ...circleNames, ...points.map((point) => ({ at: point, text: point.name }))],
       neededCorners: labelled.flatMap(({ tapes }) => tapes.map(({ corner }) => corner)),
       lengthText: figures.distance,
       sizeOf,
