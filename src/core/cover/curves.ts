@@ -51,6 +51,15 @@ export function curvesOf(edges: readonly Edge[]): Curve[] {
   return curves.filter(({ west, east }) => west < east);
 }
 
+export function heightAt(curve: Curve, x: number): number {
+  if ('radius' in curve) {
+    const { centre, radius, half } = curve;
+    return centre.y + half * Math.sqrt(Math.max(0, radius ** 2 - (x - centre.x) ** 2));
+  }
+  const { from, to } = curve;
+  return from.y + ((x - from.x) / (to.x - from.x)) * (to.y - from.y);
+}
+
 /** The area under a half circle from its middle to `x`. */
 function underHalfCircle(radius: number, x: number): number {
   const height = Math.sqrt(Math.max(0, (radius - x) * (radius + x)));
@@ -64,9 +73,7 @@ export function areaUnder(curve: Curve, west: number, east: number): number {
     const bulge = underHalfCircle(radius, east - centre.x) - underHalfCircle(radius, west - centre.x);
     return centre.y * (east - west) + half * bulge;
   }
-  const { from, to } = curve;
-  const middleShare = ((west + east) / 2 - from.x) / (to.x - from.x);
-  return (from.y + middleShare * (to.y - from.y)) * (east - west);
+  return heightAt(curve, (west + east) / 2) * (east - west);
 }
 
 function linesCross(a: Straight, b: Straight): number[] {

@@ -6,6 +6,7 @@ import type { Shape } from '../shapes/types';
 import { boundaryOf, type Edge } from './boundary';
 import { curvesOf } from './curves';
 import { enclosedArea, settle, sharedArea, SLIVER } from './overlay';
+import { scannedShare } from './scanlines';
 
 /** A field with its edges indexed, for asking about many shapes on it. */
 export interface Land {
@@ -17,6 +18,9 @@ export interface Land {
 
 /** More than an edge on the plane can be from the true one. */
 const BOX_MARGIN_M = 0.1;
+
+/** Two boundaries of a thousand corners each. Beyond that the exact area could take minutes. */
+const MOST_EXACT_PAIRS = 1_200_000;
 
 function boxOf(edge: Edge, margin: number): [west: number, south: number, east: number, north: number] {
   const [a, b, reach] =
@@ -63,7 +67,9 @@ export function landOf(field: Shape): Land {
       }
       if (!index.search(west, south, east, north).length) return isWound(west, south) ? 0 : areaM2;
       const own = curvesOf(boundary.flat());
-      const share = sharedArea(own, curvesOf(edgesIn(west, -Infinity, east, Infinity))) / enclosedArea(own);
+      const land = curvesOf(edgesIn(west, -Infinity, east, Infinity));
+      const isExact = own.length * land.length <= MOST_EXACT_PAIRS;
+      const share = isExact ? sharedArea(own, land) / enclosedArea(own) : scannedShare(own, land, west, east);
       return areaM2 * (1 - settle(share, 1, SLIVER));
     },
   };

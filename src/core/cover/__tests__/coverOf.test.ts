@@ -3,6 +3,7 @@ import clipping from 'polygon-clipping';
 import { coveredM2, coverOf, excludeCircle, isOnLand, landOf } from '..';
 import {
   between,
+  comb,
   FARM,
   geodesic,
   HECTARE,
@@ -177,6 +178,16 @@ describe('landOf', () => {
   ])('gives what lies outside of a plot %s', (_, corners, outsideM2) => {
     const land = landOf(polygon(HECTARE, path('50,50 60,50 60,60 50,60')));
     expect(land.outsideM2(polygon(path(corners)))).toBeCloseTo(outsideM2, outsideM2 ? 1 : 9);
+  });
+
+  it('is within 0.01% where both have thousands of corners, and finds a comb wholly on its own copy', () => {
+    const round = (east) =>
+      polygon(Array.from({ length: 5000 }, (_, i) => reach(place([east, 0]), 100, (360 * i) / 5000)));
+    // Two equal circles, each through the other's centre.
+    const lensM2 = 100 ** 2 * ((2 * Math.PI) / 3 - Math.sqrt(3) / 2);
+    expect(Math.abs(landOf(round(0)).outsideM2(round(100)) - (Math.PI * 100 ** 2 - lensM2))).toBeLessThan(3);
+    const teeth = polygon(comb(8000, 400, 10).map((corner) => place(corner)));
+    expect(landOf(teeth).outsideM2(teeth)).toBe(0);
   });
 
   it('takes a ring for a field', () => {
