@@ -92,8 +92,9 @@ function byKey(layers: MapState['layers']): Map<string, ReactElement> {
 }
 
 /**
- * The map's children, in the order in which they came. On Android a child that is inserted before others takes
- * the record of the one in its place, which then stays on the map for good.
+ * The map's children, in the order in which they came. On Android a child that is inserted takes the record of the one
+ * in its place, and a shape with no record stays on the map for good. React Native mounts static children, our shapes,
+ * before all markers. So a new shape, being the last, overwrites only a marker's record, and a marker leaves by itself.
  */
 export function GoogleDrawings({ map }: { map: MapController }): ReactNode {
   const layers = useMapState(map, (state) => state.layers);

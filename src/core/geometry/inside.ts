@@ -8,10 +8,10 @@ import type { LatLon, Region } from './types';
 /** Shares of a field's height, uneven so that they do not all fall on the corners of a regular shape. */
 const TRIED_HEIGHTS = [0.51, 0.29, 0.73, 0.11, 0.91];
 
-export type RingSide = 'inside' | 'outside' | 'boundary';
+export type Location = 'inside' | 'outside' | 'boundary';
 
 /** The even-odd rule, with exact sides. */
-export function placeInRing(ring: readonly LatLon[], point: LatLon): RingSide {
+export function placeInRing(ring: readonly LatLon[], point: LatLon): Location {
   let inside = false;
   for (let i = 0, from = ring[ring.length - 1]; i < ring.length; from = ring[i++]) {
     const to = ring[i];

@@ -24,6 +24,8 @@ interface Chain {
   head: Vertex;
   below: Chain | null;
   above: Chain | null;
+  /** By the even-odd rule. */
+  hasInsideAbove: boolean;
 }
 
 function linkVertices(rings: readonly (readonly LatLon[])[]): Vertex[] {
@@ -67,57 +69,73 @@ function join(lower: Chain | null, upper: Chain | null): LatLon | undefined {
   return meetingOf(lower, upper);
 }
 
+function startChain(tail: Vertex, head: Vertex, hasInsideAbove: boolean): Chain {
+  return (head.chain = { tail, head, below: null, above: null, hasInsideAbove });
+}
+
+function isBelow({ tail, head }: Chain, vertex: Vertex): boolean {
+  return head !== vertex && isLeftOf(tail, head, vertex);
+}
+
+/** A comb puts thousands of chains on the line at once. In blocks, adding or removing one moves only a few others. */
+const BLOCK = 128;
+
 /** The chains that the line cuts, from south to north. Each change gives a point where new neighbours meet. */
 class SweepLine {
-  private readonly chains: Chain[] = [];
-  /** Indexes into `chains`. A typed array, since making room in it is one move of memory. */
-  private readonly order: Int32Array;
-  private size = 0;
+  /** No block is empty, unless it is the only one. */
+  private readonly blocks: Chain[][] = [[]];
 
-  constructor(capacity: number) {
-    this.order = new Int32Array(capacity);
-  }
-
-  private at(place: number): Chain | null {
-    return place >= 0 && place < this.size ? this.chains[this.order[place]] : null;
-  }
-
-  countBelow(vertex: Vertex): number {
-    const { chains, order } = this;
+  /** The block that holds the first chain which is not below the vertex, or else the last block. */
+  private blockAt(vertex: Vertex): number {
+    const { blocks } = this;
     let low = 0;
-    for (let high = this.size; low < high;) {
+    for (let high = blocks.length - 1; low < high;) {
       const middle = (low + high) >> 1;
-      const { tail, head } = chains[order[middle]];
-      if (head !== vertex && isLeftOf(tail, head, vertex)) low = middle + 1;
+      if (isBelow(blocks[middle][blocks[middle].length - 1], vertex)) low = middle + 1;
       else high = middle;
     }
     return low;
   }
 
-  /** At a vertex whose edges both lead east. */
-  open(vertex: Vertex, place: number): LatLon | undefined {
-    const { before, after } = vertex;
-    const lower: Chain = { tail: vertex, head: before, below: null, above: null };
-    const upper: Chain = { tail: vertex, head: after, below: null, above: null };
-    if (isLeftOf(vertex, after, before)) {
-      lower.head = after;
-      upper.head = before;
+  private static countBelow(block: readonly Chain[], vertex: Vertex): number {
+    let low = 0;
+    for (let high = block.length; low < high;) {
+      const middle = (low + high) >> 1;
+      if (isBelow(block[middle], vertex)) low = middle + 1;
+      else high = middle;
     }
-    lower.head.chain = lower;
-    upper.head.chain = upper;
-    const meeting = join(this.at(place - 1), lower) ?? join(lower, upper) ?? join(upper, this.at(place));
-    this.order.copyWithin(place + 2, place, this.size);
-    this.order[place] = this.chains.push(lower) - 1;
-    this.order[place + 1] = this.chains.push(upper) - 1;
-    this.size += 2;
-    return meeting;
+    return low;
+  }
+
+  /** At a vertex whose edges both lead east. The lower of its two chains is left in `vertex.chain`. */
+  open(vertex: Vertex): LatLon | undefined {
+    const index = this.blockAt(vertex);
+    const block = this.blocks[index];
+    const place = SweepLine.countBelow(block, vertex);
+    const above: Chain | null = block[place] ?? null;
+    const below = above ? above.below : (block[place - 1] ?? null);
+    const isInside = below !== null && below.hasInsideAbove;
+    const { before, after } = vertex;
+    const isBeforeUpper = isLeftOf(vertex, after, before);
+    const lower = startChain(vertex, isBeforeUpper ? after : before, !isInside);
+    const upper = startChain(vertex, isBeforeUpper ? before : after, isInside);
+    vertex.chain = lower;
+    block.splice(place, 0, lower, upper);
+    if (block.length > 2 * BLOCK) this.blocks.splice(index + 1, 0, block.splice(BLOCK));
+    return join(below, lower) ?? join(lower, upper) ?? join(upper, above);
+  }
+
+  private removeAt(vertex: Vertex): Chain {
+    const index = this.blockAt(vertex);
+    const block = this.blocks[index];
+    const [chain] = block.splice(SweepLine.countBelow(block, vertex), 1);
+    if (!block.length && this.blocks.length > 1) this.blocks.splice(index, 1);
+    return chain;
   }
 
   /** At a vertex whose edges both come from the west. */
-  close(place: number): LatLon | undefined {
-    this.order.copyWithin(place, place + 2, this.size);
-    this.size -= 2;
-    return join(this.at(place - 1), this.at(place));
+  close(vertex: Vertex): LatLon | undefined {
+    return join(this.removeAt(vertex).below, this.removeAt(vertex).above);
   }
 }
 
@@ -127,7 +145,7 @@ export type Swept = { meeting: LatLon } | { meeting: null; isNested: boolean[] }
 /** The rings must be open, with no repeated points and at least three vertices each. */
 export function sweepRings(rings: readonly (readonly LatLon[])[]): Swept {
   const vertices = linkVertices(rings).sort((a, b) => a.x - b.x || a.y - b.y);
-  const line = new SweepLine(vertices.length);
+  const line = new SweepLine();
   const isNested: boolean[] = [];
   for (let i = 0, last: Vertex | null = null; i < vertices.length; last = vertices[i++]) {
     const vertex = vertices[i];
@@ -137,11 +155,10 @@ export function sweepRings(rings: readonly (readonly LatLon[])[]): Swept {
     if (last?.x === vertex.x && last.y === vertex.y) {
       meeting = vertex.point;
     } else if (!chain) {
-      const place = line.countBelow(vertex);
-      isNested[vertex.ring] ??= place % 2 === 1;
-      meeting = line.open(vertex, place);
+      meeting = line.open(vertex);
+      isNested[vertex.ring] ??= !vertex.chain!.hasInsideAbove;
     } else if (before.isPassed && after.isPassed) {
-      meeting = line.close(line.countBelow(vertex));
+      meeting = line.close(vertex);
     } else {
       chain.tail = vertex;
       chain.head = before.isPassed ? after : before;
