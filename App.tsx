@@ -8,6 +8,7 @@ import { StyleSheet, useColorScheme } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
+import { Easel } from '@/components/camera/Stamp';
 import { CrashBoundary } from '@/components/kit/CrashBoundary';
 import { Directed } from '@/components/kit/Directed';
 import { FailurePage } from '@/components/kit/FailurePage';
@@ -33,6 +34,7 @@ function RunningApp(): ReactNode {
   return (
     <TapShield>
       <RootNavigator />
+      <Easel />
       <NoticeBar />
     </TapShield>
   );

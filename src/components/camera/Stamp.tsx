@@ -1,6 +1,7 @@
-import { useRef, useState, type ReactNode } from 'react';
+import { useRef, type ReactNode } from 'react';
 import { Image, PixelRatio, Platform, StyleSheet, View } from 'react-native';
 import { captureRef, releaseCapture } from 'react-native-view-shot';
+import { create } from 'zustand';
 import { LIMITS } from '@/core/limits';
 import { i18n } from '@/i18n';
 import { PICTURE_GROUND } from '@/services/photos/pictures';
@@ -40,7 +41,7 @@ interface Job {
 }
 
 /** The picture over its footer, out of sight. A view is captured at its own size, so it is as large as the picture. */
-function Easel({ picture: { uri, width, height }, lines, resolve, reject }: Job): ReactNode {
+function Canvas({ picture: { uri, width, height }, lines, resolve, reject }: Job): ReactNode {
   const view = useRef<View>(null);
   const scale = Math.min(1, LIMITS.photoSidePx / Math.max(width, height)) / PixelRatio.get();
   const size = { width: width * scale, height: height * scale };
@@ -68,23 +69,24 @@ function Easel({ picture: { uri, width, height }, lines, resolve, reject }: Job)
   );
 }
 
-interface Stamper {
-  /** Gives a temporary copy of the picture, on a white ground and with any lines burnt in under it. */
-  stamp(picture: Picture, lines: readonly string[]): Promise<string>;
-  /** Deletes that copy, which may lie outside the app's cache. */
-  release(uri: string): void;
-  /** To be rendered anywhere on the screen. Null between pictures. */
-  easel: ReactNode;
+const useJobs = create<Job[]>(() => []);
+
+/** Draws the pictures that are being stamped. It stands outside every screen, so that leaving one drops no photo. */
+export function Easel(): ReactNode {
+  const job = useJobs((jobs): Job | undefined => jobs[0]);
+  return job && <Canvas key={job.picture.uri} {...job} />;
 }
 
-export function useStamper(): Stamper {
-  const [job, setJob] = useState<Job | null>(null);
-  return {
-    stamp: (picture, lines) =>
-      new Promise<string>((resolve, reject) => setJob({ picture, lines, resolve, reject })).finally(() => setJob(null)),
-    release: releaseCapture,
-    easel: job && <Easel key={job.picture.uri} {...job} />,
-  };
+/** Gives a temporary copy of the picture, on a white ground and with any lines burnt in under it. */
+export function stamp(picture: Picture, lines: readonly string[]): Promise<string> {
+  return new Promise<string>((resolve, reject) => {
+    useJobs.setState((jobs) => [...jobs, { picture, lines, resolve, reject }], true);
+  }).finally(() => useJobs.setState((jobs) => jobs.slice(1), true));
+}
+
+/** Deletes that copy, which may lie outside the app's cache. */
+export function releaseStamped(uri: string): void {
+  releaseCapture(uri);
 }
 
 const styles = StyleSheet.create({

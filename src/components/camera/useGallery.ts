@@ -1,28 +1,25 @@
-import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { pickFromGallery } from '@/services/photos/gallery';
 import { pictureSize, toJpeg, type ChosenPicture } from '@/services/photos/pictures';
 import { dropCachedPicture } from '@/services/photos/storage';
 import { showFailure, showNotice } from '@/store/notice';
 import { useHoldSave } from '../forms/saveHold';
-import { useStamper } from './Stamp';
+import { releaseStamped, stamp } from './Stamp';
 
 interface Gallery {
   open(): void;
   /** While the chosen pictures are being checked. */
   busy: boolean;
-  /** To be rendered anywhere on the screen. */
-  easel: ReactNode;
 }
 
 /** Lets the user choose pictures. Those that can be read go to `onPictures`, and the others are named in a notice. */
 export function useGallery(onPictures: (uris: string[]) => void): Gallery {
   const { t } = useTranslation();
-  const { stamp, release, easel } = useStamper();
   const holdSave = useHoldSave();
   const [busy, setBusy] = useState(false);
 
-  // The screen may change while the pictures are checked.
+  // The screen may change, or be left, while the pictures are checked.
   const deliver = useRef(onPictures);
   useEffect(() => {
     deliver.current = onPictures;
@@ -35,7 +32,7 @@ export function useGallery(onPictures: (uris: string[]) => void): Gallery {
     try {
       if (!size) return null;
       const grounded = await stamp({ uri, ...size }, []);
-      return await toJpeg(grounded).finally(() => release(grounded));
+      return await toJpeg(grounded).finally(() => releaseStamped(grounded));
     } finally {
       dropCachedPicture(uri);
     }
@@ -61,5 +58,5 @@ export function useGallery(onPictures: (uris: string[]) => void): Gallery {
     return uris.length === chosen.length;
   }
 
-  return { open: () => void pickFromGallery().then((chosen) => holdSave(take(chosen)), showFailure), busy, easel };
+  return { open: () => void pickFromGallery().then((chosen) => holdSave(take(chosen)), showFailure), busy };
 }

@@ -35,7 +35,6 @@ export function PhotoButtons({ onPictures, busy }: { onPictures(uris: string[]):
         onClose={() => setCameraOpen(false)}
         onCapture={({ uri }) => onPictures([uri])}
       />
-      {gallery.easel}
     </>
   );
 }

@@ -1,11 +1,11 @@
-import { useIsFocused, usePreventRemove } from '@react-navigation/native';
+import { useIsFocused } from '@react-navigation/native';
 import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet } from 'react-native';
 import { Banner } from '@/components/kit/Banner';
 import { Button } from '@/components/kit/Button';
 import { CameraCapture } from '@/components/camera/CameraCapture';
-import { StampFooter, useStamper } from '@/components/camera/Stamp';
+import { StampFooter, releaseStamped, stamp } from '@/components/camera/Stamp';
 import type { Picture } from '@/components/camera/types';
 import { useGallery } from '@/components/camera/useGallery';
 import { usePositionLines } from '@/components/camera/usePositionLines';
@@ -35,13 +35,9 @@ export function GeotagCameraScreen(): ReactNode {
   const [fieldId, setFieldId] = useState<string | null>(null);
   const { fix, problem } = useLiveFix();
   const address = useAddress(fix);
-  const { stamp, release, easel } = useStamper();
   const addPhotos = useAddPhotos();
   const recent = usePhotos(fieldId).data?.slice(0, RECENT_PHOTOS) ?? [];
   const unsaved = addPhotos.isError ? addPhotos.variables.photos : [];
-
-  // Leaving would take the easel, and the photo with it.
-  usePreventRemove(easel !== null, () => {});
 
   function positionLines(): string[] {
     if (!fix) return [t('geotag.noFix')];
@@ -55,10 +51,11 @@ export function GeotagCameraScreen(): ReactNode {
     const photos = [...unsaved, ...added];
     function onSuccess(): void {
       const stamped = photos.filter((photo) => photo.stamped);
-      for (const { uri } of stamped) release(uri);
+      for (const { uri } of stamped) releaseStamped(uri);
       if (stamped.length > 0) showNotice(t(fieldId ? 'place.saved' : 'place.savedUnfiled'));
     }
-    addPhotos.mutate({ fieldId, photos }, { onSuccess });
+    // The promise outlives the screen, and a failure is already shown.
+    addPhotos.mutateAsync({ fieldId, photos }).then(onSuccess, () => {});
   }
 
   async function capture(picture: Picture): Promise<void> {
@@ -96,8 +93,6 @@ export function GeotagCameraScreen(): ReactNode {
         />
         <PhotoTiles photos={recent} />
       </ScrollView>
-      {easel}
-      {gallery.easel}
     </Screen>
   );
 }

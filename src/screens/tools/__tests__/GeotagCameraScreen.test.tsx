@@ -5,6 +5,7 @@ import { Camera } from 'expo-camera';
 import { launchImageLibraryAsync } from 'expo-image-picker';
 import { Image, PixelRatio } from 'react-native';
 import { captureRef, releaseCapture } from 'react-native-view-shot';
+import { Easel } from '@/components/camera/Stamp';
 import { getAddress } from '@/services/address/getAddress';
 import { openReceiver } from '@/services/location/receiver';
 import { saveWithPhotos } from '@/services/photos/album';
@@ -50,9 +51,12 @@ async function open(permission = { granted: true }) {
   captureRef.mockResolvedValue('stamped');
   getAddress.mockResolvedValue('Padra, Gujarat');
   renderInApp(
-    <Stack.Navigator>
-      <Stack.Screen name="GeotagCamera" component={GeotagCameraScreen} />
-    </Stack.Navigator>,
+    <>
+      <Stack.Navigator>
+        <Stack.Screen name="GeotagCamera" component={GeotagCameraScreen} />
+      </Stack.Navigator>
+      <Easel />
+    </>,
   );
   await waitFor(() => expect(openReceiver).toHaveBeenCalled());
   await moveTo(HERE);
