@@ -1,6 +1,8 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { RADIUS, SPACE, themedStyles } from '@/theme';
+import type { Script } from '@/theme/fonts';
+import { InScript } from '../kit/InScript';
 import { Text } from '../kit/Text';
 import { Touchable } from '../kit/Touchable';
 
@@ -9,6 +11,8 @@ export interface Choice<Value extends string> {
   options: readonly Value[];
   value: Value;
   nameOf(option: Value): string;
+  /** For options that are named in other scripts than the interface's, as languages are. */
+  scriptOf?(option: Value): Script;
   onChange(option: Value): void;
   /** Each option's testID is this, a hyphen and the option. */
   testID?: string;
@@ -20,6 +24,7 @@ export function Chips<Value extends string>({
   options,
   value,
   nameOf,
+  scriptOf,
   onChange,
   testID,
   hideLabel,
@@ -38,9 +43,11 @@ export function Chips<Value extends string>({
             onPress={() => onChange(option)}
             testID={testID && `${testID}-${option}`}
           >
-            <Text tone={option === value ? 'onAccent' : 'text'} bold={option === value} centred>
-              {nameOf(option)}
-            </Text>
+            <InScript script={scriptOf?.(option)}>
+              <Text tone={option === value ? 'onAccent' : 'text'} bold={option === value} centred>
+                {nameOf(option)}
+              </Text>
+            </InScript>
           </Touchable>
         ))}
       </View>
