@@ -68,8 +68,6 @@ export interface LabelCandidates {
   suits?(spot: Pixel): boolean;
 }
 
-export type LabelWish = LabelCandidates;
-
 /** Greedy label placement: each in turn takes its first spot that is clear of `taken` and of those before it, or null. */
 export function placeLabels(map: Size, taken: readonly Rect[], labels: readonly LabelCandidates[]): (Pixel | null)[] {
   const filled = [...taken];

@@ -26,7 +26,7 @@ export function partsUnder<Field extends Member>(fields: readonly Field[], id: s
   return ordered;
 }
 
-/** The pieces that a field ends up in. A part that was split again gives way to its own parts, so no land counts twice. */
+/** The leaves of a field's tree of parts: a part that was split again gives way to its own, so no land counts twice. */
 export function finalParts<Field extends Member>(fields: readonly Field[], id: string): Field[] {
   const divided = new Set(fields.map(({ parentId }) => parentId));
   return partsUnder(fields, id).filter((part) => !divided.has(part.id));

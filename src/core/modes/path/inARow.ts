@@ -3,8 +3,9 @@ import { ringAreaM2 } from '@/core/geometry/ring';
 import { farthestFrom } from '@/core/shapes/extent';
 import { trackPoints, type Track } from '@/core/track/track';
 
+/** A longer path is a walk, which is never this straight. */
 const MOST_POINTS = 64;
-/** About a pixel in a line across the screen. */
+/** The widest that a row may be, as a share of its length: about a pixel in a line across the screen. */
 const MOST_WIDTH_SHARE = 0.005;
 
 /** Whether a few points lie along one line. The ring through them doubles back, but to the eye nothing crosses. */

@@ -1,13 +1,16 @@
 import { removeLoops, type LoopRemoval } from '@/core/geometry/loops';
-import type { Sketch } from '@/core/track/sketch';
+import { makeSketch, type Sketch } from '@/core/track/sketch';
 import { trackPoints } from '@/core/track/track';
+import { placeHoles, type Holes } from './holes';
 
 export type LoopAreas = Omit<LoopRemoval, 'ring'>;
 
 /** What Remove loops would do to a sketch, or null if it would keep nothing. */
-export function previewLoops({ track }: Sketch, holesM2: number): LoopRemoval | null {
+export function previewLoops({ track, holes }: Sketch & Holes): LoopRemoval | null {
   const removal = removeLoops(trackPoints(track));
-  return removal.keptM2 ? { ...removal, keptM2: Math.max(0, removal.keptM2 - holesM2) } : null;
+  if (!removal.keptM2) return null;
+  const holesM2 = holes.length && placeHoles(makeSketch(removal.ring, true), holes).holesM2;
+  return { ...removal, keptM2: removal.keptM2 - holesM2 };
 }
 
 const MOST_QUIET_LOSS = 0.05;

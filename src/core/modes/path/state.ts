@@ -137,7 +137,7 @@ function stepBack({ history, isSaved }: PathState): History<PathStep> {
 }
 
 function dropLoops(state: PathState): PathState {
-  const removal = previewLoops(state.history.present, state.history.present.holesM2);
+  const removal = previewLoops(state.history.present);
   if (!removal) return { ...state, notice: { fault: 'zeroArea' } };
   const { ring, ...notice } = removal;
   return { ...commit(state, makeSketch(ring, true)), notice };

@@ -38,7 +38,7 @@ export function PathOverlay({ hint, edges, ...tools }: Props): ReactNode {
   const { map, state, send, locked } = tools;
   const { type, notice, dragged, history } = state;
   const { present } = history;
-  const { holes, strayHoles, holesM2, isComplete } = present;
+  const { holes, strayHoles, isComplete } = present;
   const { track } = shownSketch(state);
   const { crossings, inARow } = useMemo(() => readPath(state), [state]);
   const [askingAbout, setAskingAbout] = useState<LoopAreas | null>(null);
@@ -55,7 +55,7 @@ export function PathOverlay({ hint, edges, ...tools }: Props): ReactNode {
   const wasTangled = useMemo(() => checkSketch(present).crossings.length > 0, [present]);
   // Working out what Remove loops would keep takes the whole path, so it waits until the path is at rest.
   const showsLoops = wasTangled && !locked && !dragged;
-  const loops = useMemo(() => (showsLoops ? previewLoops(present, holesM2) : null), [showsLoops, present, holesM2]);
+  const loops = useMemo(() => (showsLoops ? previewLoops(present) : null), [showsLoops, present]);
   const previewRoom = usePreviewRect(map);
   const previewRect = loops && state.selected === null ? previewRoom : null;
 
@@ -86,7 +86,7 @@ export function PathOverlay({ hint, edges, ...tools }: Props): ReactNode {
     reveal(map, track);
   }
   function pressRemoveLoops(): void {
-    const areas = loops ?? previewLoops(present, holesM2);
+    const areas = loops ?? previewLoops(present);
     if (!areas || !losesMuch(areas)) return removeLoops();
     setAskingAbout(areas);
     setAsking(true);

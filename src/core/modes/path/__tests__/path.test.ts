@@ -144,6 +144,11 @@ describe('editing a saved field', () => {
     expect(readPath(play(shrunk, UNDO))).toEqual(readPath(two));
   });
 
+  it('does not subtract a hole in a dropped loop from the area that Remove loops keeps', () => {
+    const tangled = startPath('polygon', path('-60,-40 60,-40 -30,80 30,80'), { holes: [path('-5,60 5,60 0,70')] });
+    expect(play(tangled, { type: 'removeLoops' }).notice.keptM2).toBeCloseTo(4800, 0);
+  });
+
   describe('that was walked', () => {
     const rules = pathRules('polygon');
     const saved = { shape: polygon(HECTARE), source: 'walk', marginM2: 400 } as const;
