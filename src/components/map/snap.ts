@@ -13,7 +13,10 @@ import { memoized } from './memoized';
 export const NEAR_PIXELS = 12;
 
 /** A corner is a segment of no length. */
-type Segment = readonly [LatLon, LatLon];
+interface Segment {
+  from: LatLon;
+  to: LatLon;
+}
 
 interface Targets {
   corners: Segment[];
@@ -21,6 +24,7 @@ interface Targets {
   box: Box | null;
 }
 
+/** The outer boundary's straight edges: those of its polylines, and those that join one of its curves to the next. */
 function straightSides(shape: Shape): Segment[] {
   const [boundary] = shapeContours(shape);
   const ends = boundary.map((curve) => {
@@ -29,16 +33,16 @@ function straightSides(shape: Shape): Segment[] {
     return isFullCircle(curve) ? [] : [startDeg, startDeg + sweepDeg].map((deg) => destination(centre, radiusM, deg));
   });
   return ends.flatMap((points, place) => {
-    const own = isArc(boundary[place]) ? [] : points.slice(1).map((to, i): Segment => [points[i], to]);
+    const own = isArc(boundary[place]) ? [] : points.slice(1).map((to, i): Segment => ({ from: points[i], to }));
     const next = ends[(place + 1) % ends.length][0];
-    return next && isAreaType(shape.type) ? [...own, [points[points.length - 1], next] as const] : own;
+    return next && isAreaType(shape.type) ? [...own, { from: points[points.length - 1], to: next }] : own;
   });
 }
 
 const targetsOf = memoized((shape: Shape): Targets => {
   const corners = shapeCorners(shape);
   return {
-    corners: corners.map((corner) => [corner, corner]),
+    corners: corners.map((corner) => ({ from: corner, to: corner })),
     sides: straightSides(shape),
     box: corners.length ? boxAround(corners) : null,
   };
@@ -58,7 +62,7 @@ function nearestOn(shapes: readonly Shape[], kind: 'corners' | 'sides', at: LatL
   for (const shape of shapes) {
     const { box, [kind]: segments } = targetsOf(shape);
     if (!box || box.north < south || box.south > north) continue;
-    for (const [from, to] of segments) {
+    for (const { from, to } of segments) {
       if ((from.lat < south && to.lat < south) || (from.lat > north && to.lat > north)) continue;
       const { x, y } = footOn(0, 0, toXy(from), toXy(to));
       const gap = Math.hypot(x, y);
