@@ -1,5 +1,5 @@
 import type { Page } from '@playwright/test';
-import { byId, expect, openApp, sheetClosed, test } from './support/app';
+import { byId, databaseAtRest, expect, openApp, sheetClosed, test } from './support/app';
 import { middleOf, openMeasure, tapMap, type Spot } from './support/map';
 import { SQUARE, tapMetres } from './support/paths';
 import { openTool } from './support/tools';
@@ -59,13 +59,19 @@ for (const [pointer, tap] of Object.entries(TAPS)) {
     test('on the first corner only closes the boundary', async ({ page }) => {
       await openMeasure(page, 'tap');
       await tapMetres(page, SQUARE);
-      await page.evaluate(() => {
-        const isOnForm = ({ target }) => target.closest('input, textarea, button, [role=radio]');
-        addEventListener('pointerdown', (event) => isOnForm(event) && (document.title = 'pressed'), true);
-      });
-      await doubleTap(page, 'vertex-0', 400);
-      await expect(byId(page, 'field-name')).toBeVisible();
-      await expect(page).not.toHaveTitle('pressed');
+      // The Save screen's notes box comes to lie under this corner.
+      const spot = await spotOf(page, 'vertex-0');
+      await page.clock.pauseAt((await page.evaluate(() => Date.now())) + 5000);
+      await tap(page, spot);
+      await page.clock.runFor(50);
+      await databaseAtRest(page);
+      await page.clock.runFor(350);
+      await expect(byId(page, 'field-notes')).toBeInViewport();
+      await tap(page, spot);
+      await expect(byId(page, 'field-notes')).not.toBeFocused();
+      await page.clock.runFor(600);
+      await tap(page, spot);
+      await expect(byId(page, 'field-notes')).toBeFocused();
     });
 
     test('on a unit does not reach the map under the sheet', async ({ page }) => {

@@ -1,11 +1,11 @@
-import { byId, expect, numberIn, openApp, sheetClosed, test } from './support/app';
+import { byId, databaseAtRest, expect, numberIn, openApp, sheetClosed, test } from './support/app';
 import { exposeDatabase, runSql } from './support/database';
 import { drag, middleOf, mouseOf, openMeasure, pressAction } from './support/map';
 import { saveAs } from './support/paths';
 import { all, importPlots, plot, saveCircle } from './support/records';
 
 async function reopenField(page, name) {
-  await page.waitForTimeout(1000);
+  await databaseAtRest(page);
   await page.reload();
   await byId(page, 'tab-dashboard').waitFor();
   await byId(page, 'field-row').filter({ hasText: name }).click();

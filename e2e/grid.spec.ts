@@ -12,6 +12,7 @@ import {
   tapMap,
   touchesOf,
 } from './support/map';
+import { atRest } from './support/tour';
 
 test.use({ hasTouch: true });
 
@@ -45,7 +46,7 @@ test('the grid pans, zooms by button, wheel and pinch, and reopens where it was 
   await touch('touchEnd');
   await expect.poll(zoomedIn).toBeLessThan(0.6);
 
-  await page.waitForTimeout(500);
+  await atRest(page);
   const left = await middleOf(byId(page, 'centre-handle'));
   await page.reload();
   await byId(page, 'tab-measure').click();
