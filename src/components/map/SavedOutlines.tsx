@@ -30,7 +30,7 @@ export const SavedOutlines = memo(function SavedOutlines({ map, exceptId }: Prop
 
   const outlines = useMemo(() => outlineDrawings(fields, zoom), [fields, zoom]);
   const names = useMemo(
-    () => (view ? nameDrawings(fields, view, [...covered, ...work], labelSize) : []),
+    () => (view ? nameDrawings(fields, view, covered.concat(...Object.values(work)), labelSize) : []),
     [fields, view, covered, work, labelSize],
   );
   useMapLayer(map, 'saved', outlines);

@@ -1,4 +1,4 @@
-import { useEffect, useRef, useState } from 'react';
+import { useCallback, useEffect, useRef, useState } from 'react';
 import { useStore, createStore, type StoreApi } from 'zustand';
 import { samePoint } from '@/core/geometry/segment';
 import type { LatLon } from '@/core/geometry/types';
@@ -21,8 +21,8 @@ export interface MapState {
   buttonRects: readonly Rect[];
   /** Where the message at the top of the map ends, or 0 with no message. */
   messageBottom: number;
-  /** Where the labels and handles of the shape being measured are, as of the last drag's end. */
-  workRects: readonly Rect[];
+  /** Where the mode's labels and handles are, by owner, as of the last drag's end. */
+  workRects: Record<string, readonly Rect[]>;
   /** The saved fields in view, which are outlined and snapped to. */
   neighbours: readonly FieldShape[];
 }
@@ -76,7 +76,7 @@ function createMapController(camera: Camera): MapController {
     actions: {},
     buttonRects: [],
     messageBottom: 0,
-    workRects: [],
+    workRects: {},
     neighbours: [],
   }));
   let canvas: Canvas = { maxZoom: Infinity };
@@ -191,12 +191,17 @@ export function useMapLayer(map: MapController, name: string, drawings: readonly
 }
 
 /** Keeps the neighbours' names off `rects`. They move only once a drag has ended, to keep its frames cheap. Memoise them. */
-export function useWorkRects(map: MapController, rects: readonly Rect[]): void {
+export function useWorkRects(map: MapController, rects: readonly Rect[], name = 'shape'): void {
   const held = useMapState(map, (state) => state.held);
+  const place = useCallback(
+    (placed: readonly Rect[]) =>
+      map.store.setState(({ workRects }) => ({ workRects: { ...workRects, [name]: placed } })),
+    [map, name],
+  );
   useEffect(() => {
-    if (!held) map.store.setState({ workRects: rects });
-  }, [map, rects, held]);
-  useEffect(() => () => map.store.setState({ workRects: [] }), [map]);
+    if (!held) place(rects);
+  }, [place, rects, held]);
+  useEffect(() => () => place([]), [place]);
 }
 
 export function useMapTap(map: MapController, onTap: (at: LatLon) => void): void {
