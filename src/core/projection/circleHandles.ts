@@ -24,12 +24,11 @@ function rimHandlePixel(view: Viewport, circle: Circle, bearing: number): Pixel 
   return pixelGap(centre, rim) >= LEAST_REACH ? rim : pixelAlong(centre, bearing, LEAST_REACH);
 }
 
-/** The bearings of the arc, those nearest to `preferred` first. A part circle prefers the middle of its arc. */
-function bearingsOfArc({ sector }: Circle, preferred: number): number[] {
-  const middle = sector ? sector.startDeg + sector.sweepDeg / 2 : preferred;
-  const bearings = [middle];
-  for (let turn = 2; turn <= (sector?.sweepDeg ?? 360) / 2; turn += 2) bearings.push(middle + turn, middle - turn);
-  return bearings.map(wrapBearing);
+/** The bearings of the arc, those nearest to `best` first. */
+function bearingsOfArc({ sector }: Circle, best: number): number[] {
+  const bearings = [best];
+  for (let turn = 2; turn <= 180; turn += 2) bearings.push(best + turn, best - turn);
+  return bearings.filter((bearing) => !sector || wrapBearing(bearing - sector.startDeg) <= sector.sweepDeg);
 }
 
 /** Spots along the straight side that ends at `bearing`, from the rim outwards and inwards by turns. */
@@ -44,11 +43,15 @@ function spotsAlongSide(view: Viewport, circle: Circle, bearing: number): Pixel[
   return spots;
 }
 
-/** The bearing at which the handle of each rim would best rest. */
+/** The bearing at which the handle of each rim of a whole circle would best rest. */
 export type RimBearings = Record<'radius' | 'inner', number>;
+
+/** How far along a part's arc each rests instead. They differ, so that the radius's label is not read as the inner's. */
+const SHARE_OF_ARC = { radius: 0.5, inner: 0.8 };
 
 /** Rests each handle wholly on the map, off what covers it and off the other handles, as near as can be to what it moves. */
 export function restHandles(view: Viewport, covered: readonly Rect[], circle: Circle, best: RimBearings): HandleSpots {
+  const { radiusM, innerRadiusM, sector } = circle;
   const taken = [...covered];
 
   function rest(candidates: Pixel[], needed = false): Pixel | undefined {
@@ -58,18 +61,20 @@ export function restHandles(view: Viewport, covered: readonly Rect[], circle: Ci
     if (spot) taken.push(rectAround(spot, HANDLE));
     return spot;
   }
-  const spotsAlongRim = (radiusM: number, preferred: number): Pixel[] =>
-    bearingsOfArc(circle, preferred).map((bearing) => rimHandlePixel(view, { ...circle, radiusM }, bearing));
+  function spotsAlongRim(handle: keyof RimBearings, radiusM: number): Pixel[] {
+    const first = sector ? sector.startDeg + SHARE_OF_ARC[handle] * sector.sweepDeg : best[handle];
+    return bearingsOfArc(circle, first).map((bearing) => rimHandlePixel(view, { ...circle, radiusM }, bearing));
+  }
 
   const spots: HandleSpots = { centre: rest([toPixel(view, circle.centre)]) };
   const isCentreInSight = spots.centre !== undefined;
-  spots.radius = rest(spotsAlongRim(circle.radiusM, best.radius), isCentreInSight);
-  if (circle.sector) {
-    const { startDeg, sweepDeg } = circle.sector;
+  spots.radius = rest(spotsAlongRim('radius', radiusM), isCentreInSight);
+  if (sector) {
+    const { startDeg, sweepDeg } = sector;
     spots.start = rest(spotsAlongSide(view, circle, startDeg));
     spots.end = rest(spotsAlongSide(view, circle, startDeg + sweepDeg));
   }
-  if (circle.innerRadiusM) spots.inner = rest(spotsAlongRim(circle.innerRadiusM, best.inner), isCentreInSight);
+  if (innerRadiusM) spots.inner = rest(spotsAlongRim('inner', innerRadiusM), isCentreInSight);
   return spots;
 }
 

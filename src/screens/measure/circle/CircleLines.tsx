@@ -29,16 +29,18 @@ type Lines = Pick<Props, 'view' | 'frame'> & { centre: Readonly<DerivedValue<Pix
 
 /** A part circle's straight side, from the centre or a ring's inner rim, carried on as far as its handle. */
 function Side({ view, frame, centre, end, thin }: Lines & { end: ArcEnd; thin: boolean }): ReactNode {
-  const foot = useDerivedValue(() => {
-    const { circle } = frame.get();
-    const reach = radiusInPixels(view, { ...circle, radiusM: circle.innerRadiusM ?? 0 });
-    return reach ? pixelAlong(centre.get(), bearingOfEnd(circle, end), reach) : centre.get();
-  });
-  const tip = useDerivedValue(() => {
+  const tips = useDerivedValue(() => {
     const { circle, spots } = frame.get();
-    const reach = Math.max(radiusInPixels(view, circle), pixelGap(centre.get(), spots[end] ?? centre.get()));
-    return pixelAlong(centre.get(), bearingOfEnd(circle, end), reach);
+    const outer = radiusInPixels(view, circle);
+    const inner = radiusInPixels(view, { ...circle, radiusM: circle.innerRadiusM ?? 0 });
+    const spot = spots[end];
+    const handle = spot ? pixelGap(centre.get(), spot) : outer;
+    return [Math.min(inner, handle), Math.max(outer, handle)].map((reach) =>
+      pixelAlong(centre.get(), bearingOfEnd(circle, end), reach),
+    );
   });
+  const foot = useDerivedValue(() => tips.get()[0]);
+  const tip = useDerivedValue(() => tips.get()[1]);
   return <Spoke from={foot} to={tip} thin={thin} />;
 }
 
