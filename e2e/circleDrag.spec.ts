@@ -1,5 +1,5 @@
 import { Geodesic } from 'geographiclib-geodesic';
-import { byId, expect, numberIn, sheetClosed, test } from './support/app';
+import { byId, databaseAtRest, expect, numberIn, sheetClosed, test } from './support/app';
 import {
   drag,
   fingerOf,
@@ -13,6 +13,7 @@ import {
   tapMap,
 } from './support/map';
 import { disagreements, watchReadouts } from './support/readouts';
+import { atRest } from './support/tour';
 
 const radiusOf = async (page) => Number(await byId(page, 'radius-input').inputValue());
 const expectAt = (page, id, spot) =>
@@ -93,7 +94,7 @@ test('a stray tap only moves the centre, and the circle outlives tabs, modes and
   await byId(page, 'clear').click();
   await expect(byId(page, 'finish')).toBeDisabled();
   await byId(page, 'undo').click();
-  await page.waitForTimeout(500);
+  await databaseAtRest(page);
   await page.reload();
   await byId(page, 'tab-measure').click();
 
@@ -147,7 +148,7 @@ test('the drawn rim lies one radius from the centre on the ground, at any latitu
     await sheetClosed(page);
     await byId(page, 'radius-input').fill(String(50_000 + lon));
     await byId(page, 'radius-input').press('Enter');
-    await page.waitForTimeout(300);
+    await atRest(page);
 
     const centre = await middleOf(byId(page, 'centre-handle'));
     const radiansPerPixel = (await mapScale(page)) / (R * Math.cos(lat * rad));

@@ -1,5 +1,5 @@
 import type { LatLon } from '@/core/geometry/types';
-import { pixelGap, toPixel, type Viewport } from '@/core/projection/viewport';
+import { pixelGap, pixelsPerDegree, toPixel, type Viewport } from '@/core/projection/viewport';
 
 /** What a circle that is being placed or dragged clings to. */
 export interface Snaps {
@@ -9,8 +9,6 @@ export interface Snaps {
   radiiM: number[];
 }
 
-export const NO_SNAPS: Snaps = { centres: [], radiiM: [] };
-
 /** About half a fingertip. */
 const SNAP_PIXELS = 12;
 
@@ -18,9 +16,12 @@ const SNAP_PIXELS = 12;
 export function snappedCentre(view: Viewport, at: LatLon, centres: readonly LatLon[]): LatLon {
   'worklet';
   const finger = toPixel(view, at);
+  // This runs in every frame of a drag. Most centres are ruled out by latitude, which needs no projection.
+  const reachDeg = SNAP_PIXELS / pixelsPerDegree(view.zoom);
   let nearest = at;
   let nearestGap = SNAP_PIXELS;
   for (const centre of centres) {
+    if (Math.abs(centre.lat - at.lat) > reachDeg) continue;
     const gap = pixelGap(finger, toPixel(view, centre));
     if (gap > nearestGap) continue;
     nearest = { lat: centre.lat, lon: centre.lon };

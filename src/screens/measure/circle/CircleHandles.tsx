@@ -10,10 +10,10 @@ import { bearingDeg } from '@/core/geometry/sphere';
 import { angleOfEnd, withEndAngle, type ArcEnd } from '@/core/modes/circle/arc';
 import { dragFrame, type CircleFrame, type Handle } from '@/core/modes/circle/drag';
 import { nudgedRadiusM } from '@/core/modes/circle/radius';
-import { NO_SNAPS, type Snaps } from '@/core/modes/circle/snap';
+import type { Snaps } from '@/core/modes/circle/snap';
 import { formatDecimal } from '@/core/position/coordinates';
 import { handleRects, restHandles, type RimBearings } from '@/core/projection/circleHandles';
-import { isInView, toGround, toPixel, type Pixel, type Viewport } from '@/core/projection/viewport';
+import { toGround, type Pixel, type Viewport } from '@/core/projection/viewport';
 import type { Circle } from '@/core/shapes/types';
 import { DISTANCE_UNIT_M } from '@/core/units/units';
 import { useFigures } from '@/hooks/ui/useFigures';
@@ -44,8 +44,8 @@ export function CircleHandles({
   draft,
   circle,
   view,
-  snaps = NO_SNAPS,
-}: CircleScene & { circle: Circle; view: Viewport; snaps?: Snaps }): ReactNode {
+  snaps,
+}: CircleScene & { circle: Circle; view: Viewport; snaps: Snaps }): ReactNode {
   const { t } = useTranslation();
   const figures = useFigures();
   const unitM = DISTANCE_UNIT_M[figures.distanceUnit];
@@ -60,11 +60,6 @@ export function CircleHandles({
   useWorkRects(
     map,
     useMemo(() => handleRects(view, resting.spots), [view, resting]),
-  );
-  // Each frame of a drag looks through the centres, and one that is off the map cannot be meant.
-  const snapsInView = useMemo(
-    () => ({ ...snaps, centres: snaps.centres.filter((at) => isInView(view, toPixel(view, at))) }),
-    [snaps, view],
   );
   const dragged = useSharedValue<CircleFrame | null>(null);
   useEffect(() => dragged.set(null), [dragged, circle, released]);
@@ -128,7 +123,7 @@ export function CircleHandles({
             handle={handle}
             onMove={(to, from) => {
               'worklet';
-              const next = dragFrame(resting, handle, { view, from, to, unitM, snaps: snapsInView });
+              const next = dragFrame(resting, handle, { view, from, to, unitM, snaps });
               dragged.set(next);
               scheduleOnRN(dragCircle, slot, handle, next.circle);
             }}

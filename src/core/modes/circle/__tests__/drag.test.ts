@@ -7,7 +7,6 @@ import { DISTANCE_UNIT_M } from '@/core/units/units';
 import { withEndAngle } from '../arc';
 import { dragFrame } from '../drag';
 import { nudgedRadiusM } from '../radius';
-import { NO_SNAPS } from '../snap';
 
 const centre = { lat: 0, lon: 79 };
 const viewAt = (zoom, at = centre) => ({ centre: at, zoom, width: 360, height: 300 });
@@ -16,6 +15,7 @@ const view = viewAt(Math.log2((2 * Math.PI * 6371008.8) / 256));
 const circleOf = (radiusM, at = centre) => ({ type: 'circle', centre: at, radiusM });
 const ringOf = (radiusM, innerRadiusM) => ({ ...circleOf(radiusM), innerRadiusM });
 const partOf = (startDeg, sweepDeg) => ({ ...ringOf(100, 60), sector: { startDeg, sweepDeg } });
+const NO_SNAPS = { centres: [], radiiM: [] };
 const east = (pixels) => ({ x: 180 + pixels, y: 150 });
 const dragged = (circle, handle, from, to, more) =>
   dragFrame({ circle, spots: {}, held: null }, handle, { view, from, to, unitM: 1, snaps: NO_SNAPS, ...more }).circle;

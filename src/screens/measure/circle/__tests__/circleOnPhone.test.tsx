@@ -32,6 +32,7 @@ beforeEach(async () => {
   fireEvent(screen.getByTestId('map'), 'layout', { nativeEvent: { layout: { width: 360, height: 300 } } });
   await act(async () => screen.getByTestId('google-map').props.onMapReady());
   fireEvent.press(screen.getByTestId('google-map'), { nativeEvent: { coordinate: { latitude: 0, longitude: 0 } } });
+  fireEvent.changeText(screen.getByTestId('radius-input'), '80');
   await nextFrame();
   jest.clearAllMocks();
 });
@@ -70,6 +71,23 @@ test('a screen reader adjusts the radius and hears the result', () => {
   fireEvent(screen.getByTestId('radius-handle'), 'accessibilityAction', { nativeEvent: { actionName: 'increment' } });
   expect(screen.getByTestId('radius-handle').props.accessibilityValue.text).toBe('81 m');
   expect(AccessibilityInfo.announceForAccessibility).toHaveBeenCalledWith('Radius 81 m, area 5.0933 acre');
+});
+
+test("a ring's inner rim is dragged and adjusted by a handle of its own, and stays inside the outer", async () => {
+  expect(screen.queryByTestId('inner-radius-handle')).toBeNull();
+  fireEvent.press(screen.getByTestId('circle-part'));
+  fireEvent.changeText(screen.getByTestId('inner-radius-input'), '60');
+  await nextFrame();
+
+  await gesture('inner-radius-handle', 'onBegin', 500, 500);
+  await gesture('inner-radius-handle', 'onUpdate', 450, 500);
+  await waitFor(() => expect(screen.getByTestId('inner-radius-input').props.value).toBe('79'));
+  await gesture('inner-radius-handle', 'onFinalize');
+  for (const actionName of ['increment', 'decrement']) {
+    fireEvent(screen.getByTestId('inner-radius-handle'), 'accessibilityAction', { nativeEvent: { actionName } });
+  }
+  await nextFrame();
+  expect(screen.getByTestId('working')).toHaveTextContent('π × (80² − 78²) = 992.74 m²');
 });
 
 test("a screen reader turns an arc's end, and Google's map draws the part circle", async () => {
