@@ -24,25 +24,29 @@ export interface FieldPlan {
   leftM2: number;
 }
 
-/** The circles are numbered in the order given. That is oldest first, so that a new one changes no number. */
-export function planOf(field: Shape, circles: readonly PlanArea[]): FieldPlan {
-  const shapes = circles.map(({ shape }) => shape);
-  const covered = coveredM2(field, shapes);
+/** Numbers the circles in the order given. That is oldest first, so that a new one changes no number. */
+export function numberCircles(field: Shape, circles: readonly PlanArea[]): PlanCircle[] {
   let tapesTo: ReturnType<typeof tapesIn> | undefined;
-  return {
-    coveredM2: covered,
-    leftM2: measureShape(field).areaM2 - covered,
-    circles: circles.map(({ id, name, shape }, index) => ({
+  return circles.map(({ id, name, shape }, index) => {
+    const centre = shapeTarget(shape);
+    let tapes: Tape[] | undefined;
+    return {
       id,
       name,
       shape,
       number: index + 1,
       areaM2: measureShape(shape).areaM2,
-      centre: shapeTarget(shape),
+      centre,
       // A page lists only the first few of many circles, so tapes are chosen when they are read.
       get tapes() {
-        return (tapesTo ??= tapesIn(field))(this.centre);
+        return (tapes ??= (tapesTo ??= tapesIn(field))(centre));
       },
-    })),
-  };
+    };
+  });
+}
+
+export function planOf(field: Shape, circles: readonly PlanArea[]): FieldPlan {
+  const shapes = circles.map(({ shape }) => shape);
+  const covered = coveredM2(field, shapes);
+  return { circles: numberCircles(field, circles), coveredM2: covered, leftM2: measureShape(field).areaM2 - covered };
 }

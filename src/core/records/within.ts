@@ -79,8 +79,8 @@ export function* placeAreas(areas: readonly SavedArea[]): Generator<Placement | 
 
   for (const { area } of largestFirst) {
     const { id, shape } = area;
-    const point = insidePoint(shape);
-    const found = larger.findLast(point, ({ container }) => container.contains(shape, point));
+    const point = byId.size ? insidePoint(shape) : undefined;
+    const found = point && larger.findLast(point, ({ container }) => container.contains(shape, point));
     const within = area.isChanged || found?.area.isChanged ? found : byId.get(area.withinId);
     const around = within ? [within, ...within.around] : [];
     if (around.length > MOST_AROUND) around.splice(-2, 1);

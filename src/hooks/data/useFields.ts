@@ -1,6 +1,6 @@
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
 import { finalParts } from '@/core/records/parts';
-import type { FieldPlan } from '@/core/records/plan';
+import type { PlanArea } from '@/core/records/plan';
 import type { Field, FieldOrder, FieldSummary, Measured, NewPhoto } from '@/core/records/types';
 import { inTransaction } from '@/db/connection';
 import { getFieldSummary, getLatestField, getOtherAreasIn, getPartSummaries, searchFields } from '@/db/fieldLists';
@@ -16,7 +16,7 @@ import {
 } from '@/db/fields';
 import { ensureGroup } from '@/db/groups';
 import { getPartDepth } from '@/db/parts';
-import { getPlan } from '@/db/plans';
+import { getCirclesIn } from '@/db/plans';
 import { deleteWithPhotos, saveWithPhotos } from '@/services/photos/album';
 import { useDbMutation, useDbQuery } from './queries';
 import { useLongList, type LongList } from './useLongList';
@@ -40,9 +40,9 @@ export function useFinalParts(id: string): UseQueryResult<Field[]> {
   return useDbQuery(['finalParts', id], async (db) => finalParts(await getParts(db, id), id));
 }
 
-/** The circles in a field, and the land that they cover and leave. */
-export function useFieldPlan(field: Field): UseQueryResult<FieldPlan> {
-  return useDbQuery(['plan', field.id, field.updatedAt], (db) => getPlan(db, field));
+/** Oldest first. */
+export function useCirclesIn(field: Field): UseQueryResult<PlanArea[]> {
+  return useDbQuery(['circlesOnPlan', field.id, field.updatedAt], (db) => getCirclesIn(db, field));
 }
 
 /** The areas that lie in a field and are not circles. */

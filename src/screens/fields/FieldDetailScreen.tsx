@@ -12,7 +12,7 @@ import { Sheet } from '@/components/kit/Sheet';
 import { Text } from '@/components/kit/Text';
 import { isAreaType } from '@/core/shapes';
 import type { Field } from '@/core/records/types';
-import { useField, useFieldPlan } from '@/hooks/data/useFields';
+import { useField } from '@/hooks/data/useFields';
 import { useGroups } from '@/hooks/data/useGroups';
 import { useStartMeasuring } from '@/hooks/ui/useStartMeasuring';
 import type { ScreenProps } from '@/navigation/routes';
@@ -75,7 +75,6 @@ function Actions({ field, navigation }: Props): ReactNode {
 function FieldPage({ field, navigation }: Props): ReactNode {
   const { id: fieldId, name, notes, shape } = field;
   const { t } = useTranslation();
-  const plan = useFieldPlan(field).data;
   const group = useGroups().data?.find(({ id }) => id === field.groupId);
   const [deleting, setDeleting] = useState(false);
   const keep = (): void => setDeleting(false);
@@ -105,7 +104,7 @@ function FieldPage({ field, navigation }: Props): ReactNode {
       <ShapeOffer field={field} />
       <Actions field={field} navigation={navigation} />
       <OuterField field={field} />
-      {plan && <FieldPlanSection plan={plan} />}
+      <FieldPlanSection field={field} />
       {(group || notes !== '') && (
         <Card>
           {group && <Fact label={t('group.title')} value={group.name} testID="field-group" />}

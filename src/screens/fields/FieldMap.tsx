@@ -10,11 +10,12 @@ import type { LatLon } from '@/core/geometry/types';
 import { nameOn, planLabels } from '@/core/projection/planLabels';
 import { rectAround } from '@/core/projection/rects';
 import { isInView, metresPerPixel, toGround, toPixel } from '@/core/projection/viewport';
+import { numberCircles } from '@/core/records/plan';
 import type { FieldContents } from '@/core/records/stops';
 import type { Field } from '@/core/records/types';
 import { insidePoint, shapeCentre } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
-import { useFieldPlan, useFinalParts } from '@/hooks/data/useFields';
+import { useCirclesIn, useFinalParts } from '@/hooks/data/useFields';
 import { usePoints } from '@/hooks/data/usePoints';
 import { useFigures } from '@/hooks/ui/useFigures';
 
@@ -29,7 +30,8 @@ const LEAST_SHARE_OF_LABEL = 0.6;
 
 export function useFieldContents(field: Field): FieldContents {
   const parts = useFinalParts(field.id).data ?? NONE;
-  const circles = useFieldPlan(field).data?.circles ?? NONE;
+  const inside = useCirclesIn(field).data ?? NONE;
+  const circles = useMemo(() => numberCircles(field.shape, inside), [field.shape, inside]);
   const points = usePoints(field.id).data ?? NONE;
   return useMemo(() => ({ parts, circles, points }), [parts, circles, points]);
 }

@@ -1,14 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
 import type { StackNavigationProp } from '@react-navigation/stack';
-import { memo, type ReactNode } from 'react';
+import { memo, useMemo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { Card, Section } from '@/components/kit/Card';
 import { FirstFew } from '@/components/kit/FirstFew';
 import { Row } from '@/components/kit/Row';
 import { Text } from '@/components/kit/Text';
-import type { FieldPlan, PlanCircle } from '@/core/records/plan';
+import { planOf, type PlanCircle } from '@/core/records/plan';
 import { roundSizeOf } from '@/core/records/roundSize';
+import type { Field } from '@/core/records/types';
+import { useCirclesIn } from '@/hooks/data/useFields';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { describeRoundSize } from '@/i18n/facts';
 import type { Routes } from '@/navigation/routes';
@@ -50,9 +52,12 @@ const CircleRow = memo(function CircleRow({ circle }: { circle: PlanCircle }): R
 });
 
 /** The circles in a field: the land that they cover and leave, and how to find each centre with two tapes. */
-export function FieldPlanSection({ plan: { circles, coveredM2, leftM2 } }: { plan: FieldPlan }): ReactNode {
+export function FieldPlanSection({ field }: { field: Field }): ReactNode {
   const { t } = useTranslation();
-  if (!circles.length) return null;
+  const inside = useCirclesIn(field).data;
+  const plan = useMemo(() => inside && planOf(field.shape, inside), [field.shape, inside]);
+  if (!plan?.circles.length) return null;
+  const { circles, coveredM2, leftM2 } = plan;
   return (
     <Section title={t('plan.circles')}>
       <Card style={styles.shares}>
