@@ -1,14 +1,13 @@
-import { FARM, reach } from '@/core/geometry/__tests__/plots';
-import { byId, expect, numberIn, sheetClosed, test } from './support/app';
+import { FARM, place, reach } from '@/core/geometry/__tests__/plots';
+import { byId, expect, numberIn, openApp, sheetClosed, test } from './support/app';
 import { installReplayGps, replay } from './support/gps';
-import { openMeasure } from './support/map';
+import { drag, middleOf, mouseOf, openMeasure, pressAction } from './support/map';
 import { expectNear, expectPoints, killAndReopen, saveAs, tapMetres } from './support/paths';
+import { saveCircle } from './support/records';
 
 async function openEdge(page) {
   await openMeasure(page, 'circle');
-  await byId(page, 'set-centre').click();
   await byId(page, 'circle-from-edge').click();
-  await sheetClosed(page);
 }
 
 test('tapped points give a circle on a tidy radius, and points in a line a message', async ({ page }) => {
@@ -20,8 +19,15 @@ test('tapped points give a circle on a tidy radius, and points in a line a messa
   await tapMetres(page, '80,0 0,84 0,-84');
   await expectNear(page, 'edge-stray', 2, 0.4);
 
+  await tapMetres(page, '20,10');
+  await expect(byId(page, 'edge-outlier')).toBeVisible();
+
+  await drag(await mouseOf(page), await middleOf(byId(page, 'map')), 170, 170);
+  await drag(await mouseOf(page), await middleOf(byId(page, 'map')), 170, 170);
   await killAndReopen(page);
-  await expectPoints(page, 4);
+  await expectPoints(page, 5);
+  await byId(page, 'show-circle').click();
+  await expect(byId(page, 'show-circle')).toHaveCount(0);
   await byId(page, 'edge-done').click();
   const radius = Number(await byId(page, 'radius-input').inputValue());
   expect(Math.abs(radius - 82)).toBeLessThan(1);
@@ -60,4 +66,49 @@ test('a walk along half of the rim ignores a jump, and is saved with a margin', 
   await expect.poll(() => page.evaluate(() => window.openWatches())).toBe(0);
   await saveAs(page, 'Tank');
   await expect(byId(page, 'field-margin')).toContainText('±');
+});
+
+const OVAL = '0,45 64,32 90,0 64,-32 0,-45 -64,-32 -90,0 -64,32';
+
+test('an oval is kept as its outline, beside an unfinished tapped plot', async ({ page }) => {
+  await openMeasure(page, 'tap');
+  await tapMetres(page, '0,0 50,0');
+  await byId(page, 'mode-circle').click();
+  await byId(page, 'circle-from-edge').click();
+  await tapMetres(page, OVAL);
+  await expect(byId(page, 'map-warning')).toContainText('not round');
+  await byId(page, 'edge-as-circle').click();
+  await expect(byId(page, 'radius-handle')).toBeVisible();
+  await byId(page, 'undo').click();
+  await byId(page, 'edge-done').click();
+  await saveAs(page, 'Pond');
+  await expectNear(page, 'field-area-m2', 11_520, 0.03);
+  await byId(page, 'back').click();
+  await byId(page, 'mode-tap').click();
+  await expectPoints(page, 2);
+});
+
+test("a saved circle's editor takes a rim that is not round only at Save", async ({ page }) => {
+  await installReplayGps(page);
+  await openApp(page);
+  await saveCircle(page, 'Tank', 45);
+  await byId(page, 'edit-geometry').click();
+  await pressAction(page, 'set-centre');
+  await byId(page, 'circle-from-edge').click();
+  await sheetClosed(page);
+  await byId(page, 'walk-start').click();
+  await expect(byId(page, 'walk-pause')).toBeVisible();
+  const oval = Array.from({ length: 90 }, (_, n) => [
+    60 * Math.sin((n * Math.PI) / 45),
+    24 * Math.cos((n * Math.PI) / 45),
+  ]);
+  await replay(
+    page,
+    oval.map((metres) => place(metres)),
+  );
+  await byId(page, 'edge-done').click();
+  await expect(byId(page, 'finish')).toHaveText('Save');
+  await byId(page, 'finish').click();
+  await expect(byId(page, 'field-margin')).toContainText('±');
+  await expectNear(page, 'field-area-m2', Math.PI * 60 * 24, 0.02);
 });

@@ -1,7 +1,8 @@
+import { place } from '@/core/geometry/__tests__/plots';
 import { byId, expect, numberIn, openApp, test } from './support/app';
 import { drag, middleOf, mouseOf, pressAction, tapMap } from './support/map';
 import { expectNear, saveAs } from './support/paths';
-import { importPlots, plot } from './support/records';
+import { all, importPlots, plot } from './support/records';
 
 /** A square of 40 acres, 1,320 ft a side. */
 const FORTY = plot('Forty', '-201.168,-201.168 201.168,-201.168 201.168,201.168 -201.168,201.168');
@@ -56,4 +57,40 @@ test('a circle that was left open catches up with a change to its field', async 
   await byId(page, 'tab-measure').click();
   await expect(byId(page, 'cover')).toContainText('Home quarter');
   await expect.poll(() => cover(page)).toEqual([31.4159, 8.5841, 0]);
+});
+
+test('a second circle starts on free land, snaps to a borewell, and names the pole that it passes over', async ({
+  page,
+}) => {
+  await byId(page, 'back').click();
+  const point = (name, metres) => {
+    const { lat, lon } = place(metres);
+    return { type: 'Feature', properties: { name }, geometry: { type: 'Point', coordinates: [lon, lat] } };
+  };
+  await importPlots(
+    page,
+    plot('Long', '1000,0 1600,0 1600,300 1000,300'),
+    point('Borewell', [1300, 150]),
+    point('Pole', [1300, 80]),
+  );
+  await byId(page, 'add-circle').click();
+  await expect(byId(page, 'zoom-in')).toBeVisible();
+  await expect(all(page, 'saved-point')).toHaveCount(2);
+  await pressAction(page, 'largest-fit');
+  await expect(byId(page, 'radius-input')).toHaveValue('150');
+  await tapMap(page, -40, 0);
+  await tapMap(page, 5, 5);
+  await expect(byId(page, 'cover-points')).toHaveText('Passes over: Pole');
+  await byId(page, 'radius-input').fill('60');
+  await expect(byId(page, 'cover-points')).toHaveCount(0);
+  await saveAs(page, 'First');
+
+  await byId(page, 'back').click();
+  await byId(page, 'tab-fields').click();
+  await all(page, 'field-row').filter({ hasText: 'Long' }).first().click();
+  await byId(page, 'add-circle').click();
+  await expect(byId(page, 'radius-input')).toHaveValue('60');
+  const pivotAcres = (Math.PI * 60 ** 2) / 4046.8564224;
+  await expectNear(page, 'cover-left', 180_000 / 4046.8564224 - 2 * pivotAcres, 1e-4);
+  await expect(byId(page, 'cover-overlap')).toHaveCount(0);
 });
