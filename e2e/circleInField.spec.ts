@@ -1,5 +1,6 @@
 import { place } from '@/core/geometry/__tests__/plots';
 import { byId, expect, numberIn, openApp, test } from './support/app';
+import { installReplayGps, replay } from './support/gps';
 import { drag, middleOf, mouseOf, pressAction, tapMap } from './support/map';
 import { expectNear, saveAs } from './support/paths';
 import { all, importPlots, plot } from './support/records';
@@ -17,6 +18,7 @@ const cover = (page) =>
   Promise.all(['inside', 'left', 'outside'].map((share) => numberIn(byId(page, `cover-${share}`))));
 
 test.beforeEach(async ({ page }) => {
+  await installReplayGps(page);
   await openApp(page);
   await importPlots(page, FORTY);
 });
@@ -63,16 +65,16 @@ test('a second circle starts on free land, snaps to a borewell, and names the po
   page,
 }) => {
   await byId(page, 'back').click();
-  const point = (name, metres) => {
-    const { lat, lon } = place(metres);
-    return { type: 'Feature', properties: { name }, geometry: { type: 'Point', coordinates: [lon, lat] } };
-  };
-  await importPlots(
-    page,
-    plot('Long', '1000,0 1600,0 1600,300 1000,300'),
-    point('Borewell', [1300, 150]),
-    point('Pole', [1300, 80]),
-  );
+  await importPlots(page, plot('Long', '1000,0 1600,0 1600,300 1000,300'));
+  for (const [name, north] of [['Borewell', 150], ['Pole', 80]] as const) {
+    await byId(page, 'add-point').click();
+    await byId(page, 'point-name').fill(name);
+    await byId(page, 'point-here').click();
+    await page.waitForFunction(() => window.openWatches() > 0);
+    await replay(page, [place([1300, north])]);
+    await byId(page, 'save-point').click();
+    await expect(all(page, 'save-point')).toHaveCount(0);
+  }
   await byId(page, 'add-circle').click();
   await expect(byId(page, 'zoom-in')).toBeVisible();
   await expect(all(page, 'saved-point')).toHaveCount(2);
