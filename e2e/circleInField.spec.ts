@@ -66,7 +66,10 @@ test('a second circle starts on free land, snaps to a borewell, and names the po
 }) => {
   await byId(page, 'back').click();
   await importPlots(page, plot('Long', '1000,0 1600,0 1600,300 1000,300'));
-  for (const [name, north] of [['Borewell', 150], ['Pole', 80]] as const) {
+  for (const [name, north] of [
+    ['Borewell', 150],
+    ['Pole', 80],
+  ] as const) {
     await byId(page, 'add-point').click();
     await byId(page, 'point-name').fill(name);
     await byId(page, 'point-here').click();
@@ -80,7 +83,7 @@ test('a second circle starts on free land, snaps to a borewell, and names the po
   await expect(all(page, 'saved-point')).toHaveCount(2);
   await pressAction(page, 'largest-fit');
   await expect(byId(page, 'radius-input')).toHaveValue('150');
-  await tapMap(page, -40, 0);
+  await tapMap(page, 40, 0);
   await tapMap(page, 5, 5);
   await expect(byId(page, 'cover-points')).toHaveText('Passes over: Pole');
   await byId(page, 'radius-input').fill('60');

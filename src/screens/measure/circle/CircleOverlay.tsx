@@ -49,7 +49,7 @@ export function CircleOverlay({ map, draft, fieldId }: CircleProps): ReactNode {
 
   function message(): ReactNode {
     if (circle && planning)
-      return <CoverLine circle={circle} planning={planning} exceptId={fieldId} moving={dragging} />;
+      return <CoverLine circle={circle} planning={planning} exceptId={fieldId} moving={dragging} muted={isGuess} />;
     if (typing || (circle && !isGuess)) return null;
     return <MapLabel text={t(circle ? 'circle.hintRadius' : 'circle.hintCentre')} testID="map-hint" />;
   }

@@ -20,6 +20,8 @@ interface Props {
   exceptId?: string;
   /** The figures are of the circle at rest, so they are withheld while it moves. */
   moving: boolean;
+  /** For a circle whose size is only a guess. */
+  muted?: boolean;
 }
 
 const SHARES = ['inside', 'left', 'outside'] as const;
@@ -50,7 +52,7 @@ export const CoverLine = memo(function CoverLine(props: Props): ReactNode {
   const { t } = useTranslation();
   const styles = useStyles();
   const figures = useFigures();
-  const { circle, planning, moving } = props;
+  const { circle, planning, moving, muted } = props;
   const cover = useCover(props);
   const names = usePassedOver(circle);
   if (!cover) return null;
@@ -66,7 +68,7 @@ export const CoverLine = memo(function CoverLine(props: Props): ReactNode {
         {SHARES.map((share) => (
           <View key={share} accessible style={styles.share}>
             <Text {...text}>{t(`cover.${share}`)}</Text>
-            <Text {...text} size="small" bold testID={`cover-${share}`}>
+            <Text {...text} size="small" bold tone={muted ? 'muted' : undefined} testID={`cover-${share}`}>
               {moving ? '…' : figures.areaNumber(cover[`${share}M2`])}
             </Text>
           </View>
