@@ -46,8 +46,8 @@ function readMarks(all: readonly RimPoint[]): RimReading {
 }
 
 /**
- * A walk that goes round is judged by its tidied outline. The fit alone would drop
- * a straight bank as a detour, and find the rest round.
+ * A walk that goes round is judged by its tidied outline. The fit alone would drop a straight bank as a detour,
+ * and find the rest round.
  */
 function readWalk(points: readonly RimPoint[]): RimReading {
   const errorM = pooledErrorM(points);

@@ -46,6 +46,31 @@ const missM = (mark: RimPoint, { centre, radiusM }: Omit<CircleFit, 'strayM'>): 
   Math.abs(distanceM(centre, mark) - radiusM);
 
 /**
+ * The sum of the marks' squared distances from their best conic, ax² + bxy + cy² + dx + ey = 1 about their middle.
+ * Only the residuals of that linear fit are needed, which Gram–Schmidt gives without solving it.
+ */
+function ovalSquaresM2(marks: readonly LatLon[]): number {
+  const points = marks.map(planeAround(meanOf(marks)).toXy);
+  const dot = (a: number[], b: number[]): number => a.reduce((sum, value, i) => sum + value * b[i], 0);
+  function without(column: number[], other: number[]): number[] {
+    const share = dot(column, other) / dot(other, other);
+    return column.map((value, i) => value - share * other[i]);
+  }
+  const rows = points.map(({ x, y }) => [x * x, x * y, y * y, x, y, 1]);
+  const columns: number[][] = [];
+  for (const term of rows[0].keys())
+    columns.push(
+      columns.reduce(
+        without,
+        rows.map((row) => row[term]),
+      ),
+    );
+  const residuals = columns[columns.length - 1];
+  const missesM = points.map(({ x, y }, i) => Math.hypot(x, y) * (1 - 1 / Math.sqrt(1 - residuals[i])));
+  return dot(missesM, missesM);
+}
+
+/**
  * The one mark without which the rest fit a circle, and significantly better: the deleted-residual test.
  * It spares a lone mark across from a short arc, which lies far from that arc's circle but corrects it.
  */
@@ -66,7 +91,12 @@ export function outlierOf(marks: readonly RimPoint[]): RimPoint | undefined {
   if (!best || !marksFit(best.rest, best.fit)) return undefined;
 
   const { mark, rest, fit } = best;
-  const gainM2 = whole.ok ? marks.length * whole.value.strayM ** 2 - rest.length * fit.strayM ** 2 : Infinity;
-  const leastM = SIGNIFICANT * expectedStrayM(pooledErrorM(marks), fit);
+  const sigmaM = expectedStrayM(pooledErrorM(marks), fit);
+  const restM2 = rest.length * fit.strayM ** 2;
+  // An oval without its tip can pass for a circle. It has one parameter more, which costs 2σ² by Akaike's criterion.
+  // Any five marks lie on an oval, so that says nothing of five.
+  if (marks.length > FEWEST_FOR_OUTLIER && ovalSquaresM2(marks) + 2 * sigmaM ** 2 < restM2) return undefined;
+  const gainM2 = whole.ok ? marks.length * whole.value.strayM ** 2 - restM2 : Infinity;
+  const leastM = SIGNIFICANT * sigmaM;
   return missM(mark, fit) > leastM && gainM2 > leastM ** 2 ? mark : undefined;
 }

@@ -79,6 +79,16 @@ describe('marks', () => {
     expect(measureShape(shape).areaM2).toBeCloseTo(4 * 60 * 30 * Math.SQRT1_2, 0);
   });
 
+  test.each([6, 7, 8])('%d taps round an oval are not taken for a circle and a slip', (count) => {
+    const turned = [0, 10, 20, 30, 40, 50].map((start) =>
+      evenly(count).map((degrees) => Math.round(start + degrees) % 360),
+    );
+    const readings = turned.map((bearings) =>
+      reading(tapped(bearings.map((degrees) => place(oval(120, 60)[degrees])))),
+    );
+    expect(readings.filter(({ outline }) => !outline)).toEqual([]);
+  });
+
   test('places that were stood on round an oval keep a margin', () => {
     const stood = evenly(8).map((degrees) => ({ ...place(oval(120, 60)[degrees]), accuracyM: 4 }));
     const { shape, source, marginM2 } = saved(run(begin(), ...stood.map((at) => ({ type: 'edgePoint', at })), DONE));
