@@ -41,6 +41,21 @@ export async function updateRow(db: Db, table: Table, id: string, columns: Colum
   await db.runAsync(`UPDATE ${table} SET ${assignments.join()} WHERE id = ?`, [...Object.values(columns), id]);
 }
 
+/** Like `updateRow` for many rows, which all have the same keys, in few statements. */
+export async function updateRows(db: Db, table: Table, rows: readonly (Columns & { id: string })[]): Promise<void> {
+  for (let start = 0; start < rows.length; start += ROWS_PER_STATEMENT) {
+    const batch = rows.slice(start, start + ROWS_PER_STATEMENT);
+    const names = Object.keys(batch[0]);
+    const assignments = names.filter((name) => name !== 'id').map((name) => `${name} = given.${name}`);
+    const slots = `(${names.map(() => '?').join()})`;
+    await db.runAsync(
+      `WITH given (${names.join()}) AS (VALUES ${batch.map(() => slots).join()})
+       UPDATE ${table} SET ${assignments.join()} FROM given WHERE ${table}.id = given.id`,
+      batch.flatMap((row) => Object.values(row)),
+    );
+  }
+}
+
 export async function deleteRow(db: Db, table: Table, id: string): Promise<void> {
   await db.runAsync(`DELETE FROM ${table} WHERE id = ?`, id);
 }
