@@ -36,6 +36,8 @@ export function sharePdf(title: string, html: string): Promise<void> {
     const { uri } = await printToFileAsync({
       html,
       ...A4_POINTS,
+      // Android's WebView would otherwise enlarge the text by the system's font size, and the pages would overflow.
+      textZoom: 100,
       ...(Platform.OS === 'ios' && { margins: IOS_MARGINS }),
     });
     await new File(uri).move(file);
