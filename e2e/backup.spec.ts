@@ -1,6 +1,8 @@
 import type { Page } from '@playwright/test';
 import { readFileSync } from 'node:fs';
-import { byId, expect, openApp, sheetClosed, test } from './support/app';
+import { byId, expect, numberIn, openApp, sheetClosed, test } from './support/app';
+import { tapMap } from './support/map';
+import { importPlots } from './support/plots';
 import { addCost, addReminder, all, countPhotoFiles, pickPhotos, saveCircle } from './support/records';
 
 async function openSettings(page: Page) {
@@ -59,6 +61,68 @@ test('a backup moves everything to a new install, once', async ({ page, browser 
   await expect(all(fresh, 'photo-tile')).toHaveCount(2);
   expect(await countPhotoFiles(fresh)).toBe(2);
   await fresh.close();
+});
+
+test('a note typed on another phone costs this one neither its pond nor its parts', async ({ page, browser }, {
+  outputDir,
+}) => {
+  await openApp(page);
+  await importPlots(page, [['Farm', '-100,-100 100,-100 100,100 -100,100']]);
+  await openSettings(page);
+  const start = await backUp(page);
+
+  await byId(page, 'back').click();
+  await byId(page, 'tab-measure').click();
+  await expect(byId(page, 'saved-name')).toBeVisible();
+  await tapMap(page);
+  await byId(page, 'radius-input').fill('20');
+  await byId(page, 'finish').click();
+  await byId(page, 'exclude-from-field').click();
+  await byId(page, 'split').click();
+  await byId(page, 'part-name-1').click({ trial: true });
+  const { width, height } = (await byId(page, 'map').boundingBox())!;
+  for (const side of [-1, 1]) await tapMap(page, 0.15 * width, 0.45 * side * height);
+  await byId(page, 'save-split').click();
+  await expect(all(page, 'field-row')).toHaveCount(2);
+  await byId(page, 'back').click();
+
+  const other = await browser.newPage();
+  await other.route('https://api.open-meteo.com/**', (route) => route.abort());
+  await other.goto(page.url());
+  await pick(other, start);
+  await byId(other, 'confirm').click();
+  await byId(other, 'field-row').click();
+  await byId(other, 'edit-field').click();
+  await byId(other, 'field-notes').fill('Leased to Ravi');
+  await byId(other, 'save-field').click();
+  await expect(all(other, 'save-field')).toHaveCount(0);
+  await byId(other, 'back').click();
+  await openSettings(other);
+  const later = await backUp(other);
+  await other.close();
+
+  await openSettings(page);
+  await pick(page, later);
+  await expect(byId(page, 'restore-conflicts')).toContainText('Farm');
+  await expect(byId(page, 'restore-keep-both')).toBeChecked();
+  await expect(byId(page, 'confirm')).toBeInViewport({ ratio: 1 });
+  await page.screenshot({ path: `${outputDir}/conflict.png` });
+  await byId(page, 'confirm').click();
+  await expect(byId(page, 'notice')).toContainText('Copied: Farm');
+  await sheetClosed(page);
+  await page.screenshot({ path: `${outputDir}/result.png` });
+
+  await byId(page, 'back').click();
+  await byId(page, 'tab-dashboard').click();
+  const [copy, own] = [{ hasText: 'Farm (' }, { hasNotText: 'Farm (' }].map((name) =>
+    all(page, 'field-row').filter(name),
+  );
+  await own.click();
+  expect(await numberIn(byId(page, 'field-area-m2'))).toBeCloseTo(200 ** 2 - 400 * Math.PI, -1);
+  await expect(all(page, 'field-row').filter({ hasText: /Farm\/[12]/ })).toHaveCount(2);
+  await byId(page, 'back').click();
+  await copy.click();
+  await expect(page.getByText('Leased to Ravi')).toBeVisible();
 });
 
 test('a file that cannot be restored gets its cause, and Delete all data still starts afresh', async ({ page }) => {
