@@ -37,6 +37,6 @@ export function movePoint(sketch: Sketch, index: number, point: LatLon): Sketch 
 export function removePoint(sketch: Sketch, index: number): Sketch {
   if (!pointAt(sketch.track, index)) return sketch;
   const removed = splice(sketch, index, 1);
-  // Without the tip of a spike, its foot would be there twice.
+  // Removing the tip of a spike leaves its base twice in a row, so one of those goes too.
   return isAt(removed, index - 1, pointAt(removed.track, index)) ? splice(removed, index, 1) : removed;
 }

@@ -3,23 +3,24 @@ import { type EdgeSums, enclosedM2, sumEdges } from '../geometry/ring';
 import { distanceM } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
 
-/** A stretch is filled to this many points, and is cut again once insertions have doubled it. */
+/** A stretch is filled to this many points, few enough to rebuild in a frame. It is cut again at twice as many. */
 export const STRETCH_POINTS = 64;
 
 export interface Stretch {
   points: LatLon[];
-  /** The points, led by the last point of the stretch before: every edge of the track is in just one line. */
+  /** The points, led by the last point of the stretch before, so that each edge is in just one stretch's line. */
   line: LatLon[];
   sums: EdgeSums;
   box: Box;
 }
 
 /**
- * An immutable path, held in short stretches. A change rebuilds only the stretches that it touches and shares the
- * rest, so measuring, drawing, storing and undoing it cost about the same however long the path is.
+ * An immutable path, held in short stretches like an unrolled list. A change rebuilds only the stretches that it
+ * touches and shares the rest, so measuring, drawing, storing and undoing it cost about the same however long the path
+ * is.
  */
 export interface Track {
-  /** What the sums are taken about, and the boxes' longitudes are near. */
+  /** The reference point of the area sums, and the longitude around which the boxes are unwrapped. */
   origin: LatLon;
   stretches: readonly Stretch[];
   count: number;

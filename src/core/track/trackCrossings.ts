@@ -19,6 +19,7 @@ export function pathCrossings(points: readonly LatLon[]): Crossing[] {
     .map(({ first, second, points: [at] }) => ({ first, second, at }));
 }
 
+/** The separating axis test: whether a box lies wholly on one side of an edge's line. */
 function passesBy(from: LatLon, to: LatLon, { west, south, east, north }: Box): boolean {
   const sides = [south, north].flatMap((lat) => [west, east].map((lon) => Math.sign(sideOf(from, to, { lat, lon }))));
   return sides[0] !== 0 && sides.every((side) => side === sides[0]);

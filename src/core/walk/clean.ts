@@ -1,4 +1,4 @@
-import { calmJitter } from './jitter';
+import { smoothJitter } from './jitter';
 import { dropJumps, dropRepeats } from './jumps';
 import { measureNoise, type Noise } from './noise';
 import { localPlane, toSamples, type LocalPlane } from './samples';
@@ -20,5 +20,5 @@ export function* cleanInSteps(points: readonly WalkPoint[]): Steps<CleanWalk> {
   yield;
   const steady = dropRepeats(dropJumps(recorded, noise), noise);
   yield;
-  return { plane, samples: settleStops(calmJitter(steady, noise), noise), noise };
+  return { plane, samples: settleStops(smoothJitter(steady, noise), noise), noise };
 }

@@ -44,7 +44,7 @@ export function* closeWalk(samples: Sample[], noise: Noise): Steps<Boundary> {
   const first = yield* loopFromStart(samples, noise);
   // A walk that goes round more land and back to its first loop may have begun off the boundary, inside the plot.
   const rest = !first || isPlot(first.excursion, noise) ? samples : first.looseEnd;
-  const start = findLoopStart(rest, noise);
+  const start = yield* findLoopStart(rest, noise);
   const before = samples.slice(0, samples.length - rest.length + start + 1);
   const later =
     start < 0 || before.some(({ placed }) => placed) ? null : yield* loopFromStart(rest.slice(start), noise);
@@ -57,6 +57,7 @@ export function* closeWalk(samples: Sample[], noise: Noise): Steps<Boundary> {
   const [landM2, endsM2] = [landOf(ring), landOf(ends)];
   const goesRound = isPlot(ends, noise) && chordM(ends) < MOST_STRAIGHTNESS * pathLengthM(ends);
   const isMidway = wayIn.looseEnd.length > 0 && looseEnd.length > 0;
+  // An open walk that crosses itself has two loose ends, which go round the rest of its land.
   const isOpen = endsM2 > landM2 ? goesRound || !isPlot(ring, noise) : goesRound && isMidway;
   if (isOpen) return oneLap(samples);
   const isDoubtful = goesRound || (isMidway && landM2 < DETOUR_SHARE * endsM2);

@@ -3,17 +3,17 @@ import { driftAt, driftRenewed, type Noise } from './noise';
 import { areaOf, between, distance, offsetFrom } from './xy';
 import type { Sample, Steps } from './types';
 
-/** A bend is real if it is this many standard deviations of what noise would make there. */
+/** A bend is real beyond this many standard deviations of noise. It exceeds 3, as a side's largest is tested. */
 const REAL_BEND = 3.4;
-/** Stands for rounding, so that a track with no noise loses only the fixes that are in line. */
+/** The rounding error of coordinates, so that a track with no noise loses only the fixes that are in line. */
 const LEAST_NOISE_M = 0.005;
 /** A bend of this share of the plot's width is real, however poor the receiver. */
 const ALWAYS_REAL_SHARE = 0.25;
-/** In metres a second. Time beyond it was spent standing, and says nothing about the sides on either hand. */
+/** In metres a second. A slower step was mostly a stop, whose time would overstate the drift beside it. */
 const SLOWEST = 0.3;
-/** How many fixes to either side a corner may move, to find the one that sticks out most. */
+/** Noise can make elimination keep a fix beside the true corner, so a corner may move this many fixes, this often. */
 const SHIFT = { fixes: 6, rounds: 2 };
-/** A bend that scores less is plainly no corner. */
+/** A bend that scores less is plainly no corner, and need not wait for weaker neighbours to go. That saves passes. */
 const IN_LINE = 0.1;
 
 /** Scores the bend at sample `at` between two others. Above 1 it is real. */
@@ -34,7 +34,7 @@ function bendScorer(samples: readonly Sample[], closed: boolean, { jitterM }: No
     if (sample.placed || (!closed && (at === 0 || at === samples.length - 1))) return Infinity;
     const late = nearestShare(sample.x, sample.y, samples[before], samples[after]);
     const early = 1 - late;
-    // The variance of one fix's error about the line between two others' errors.
+    // The variance of one fix's error about the line between two others' errors, from the drift's variogram.
     const drift = 2 * (early * apart(before, at) + late * apart(at, after) - early * late * apart(before, after));
     const variance = drift * driftAt(sample, jitterM) ** 2 + (1 + early * early + late * late) * steadyM * steadyM;
     const bendM = distance(sample, between(samples[before], samples[after], late));
@@ -51,7 +51,6 @@ function dropWeakest(corners: readonly number[], score: BendScore, fewest: numbe
   for (let i = 0; i < count && left > fewest; i++) {
     const before = (i + count - 1) % count;
     const after = (i + 1) % count;
-    // Fixes that are plainly in line need not wait for a weaker neighbour.
     const isWeakest = scores[i] < IN_LINE || (scores[i] <= scores[before] && scores[i] <= scores[after]);
     if (scores[i] >= 1 || !isWeakest || dropped[before] || dropped[after]) continue;
     dropped[i] = 1;
@@ -84,7 +83,8 @@ function shiftToTips(corners: number[], samples: readonly Sample[], closed: bool
 
 /**
  * The indices of the samples at which the track really bends, in order round a ring or along a line with its ends.
- * Every fix begins as a corner, and the weakest go first, so a notch is judged against the fixes beside it.
+ * As in Visvalingam–Whyatt simplification, every fix begins as a corner and the weakest go first, so a notch is judged
+ * against the fixes beside it. The weight of a bend is its significance against the noise, in place of an area.
  */
 export function* findCorners(samples: readonly Sample[], closed: boolean, noise: Noise): Steps<number[]> {
   const score = bendScorer(samples, closed, noise);

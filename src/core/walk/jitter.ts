@@ -2,11 +2,11 @@ import type { Noise } from './noise';
 import { between, distance } from './xy';
 import type { Sample } from './types';
 
-/** Jitter hides the way where four steps cover less than this many of its standard deviations. */
+/** Jitter alone can put two fixes this many of its standard deviations apart, so less headway than that is a zigzag. */
 const LEAST_HEADWAY = 6;
 
-/** Averages each fix with its neighbours where the track zigzags more than it advances. Elsewhere it is left alone. */
-export function calmJitter(samples: readonly Sample[], { jitterM }: Noise): Sample[] {
+/** A binomial (1-2-1) smoothing filter, only where the track zigzags more than it advances, to spare corners. */
+export function smoothJitter(samples: readonly Sample[], { jitterM }: Noise): Sample[] {
   return samples.map((sample, i) => {
     if (sample.placed || i === 0 || i === samples.length - 1) return sample;
     const behind = samples[Math.max(0, i - 2)];

@@ -14,7 +14,7 @@ const MOST_END_SHARE = 0.2;
 const END_SURCHARGE = 3;
 /** One stride, by which any step may exceed the pace. */
 const STRIDE_M = 1;
-/** A way back that is longer than this multiple of the straight line is no short return, but most of a lap. */
+/** A repeat is sought only this many times the leap back along the track. Farther back lies the lap's other end. */
 const MOST_WINDING = 1.5;
 
 const slackOf = ({ jitterM }: Noise): number => STRIDE_M + PLAUSIBLE_SIGMAS * jitterM;
@@ -56,7 +56,7 @@ export function dropJumps(samples: readonly Sample[], noise: Noise): readonly Sa
   const slackM = slackOf(noise);
   const leaps = findLeaps(count, excessM, slackM);
 
-  // A leap near an end is never kept. Without times, several there may be whole sides.
+  // A leap near an end is never kept, unless there are no times and several leaps, which may be whole sides.
   const endFixes = Math.min(longest / 2, MOST_END_SHARE * count);
   const [early, late] = [(i: number) => i, (i: number) => count - i]
     .map((fixesBeyond) => [...leaps].filter((leap) => fixesBeyond(leap) <= endFixes))
@@ -89,7 +89,7 @@ export function dropJumps(samples: readonly Sample[], noise: Noise): readonly Sa
   return samples.filter(({ placed }, i) => placed || kept[i]);
 }
 
-/** The step of `track` that the walk takes up again at `samples[next]`, going the same way. It is −1 if there is none. */
+/** The step of `track` that the walk takes up again at `samples[next]`, going the same way, or −1. */
 function repeatedStep(track: readonly Sample[], samples: readonly Sample[], next: number, noise: Noise): number {
   const fix = samples[next];
   let backM = MOST_WINDING * distance(track[track.length - 1], fix);

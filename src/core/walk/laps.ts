@@ -9,7 +9,7 @@ import type { Sample } from './types';
 
 /** The mean of more laps would lose more by rounding the corners than it gains. */
 const MOST_LAPS = 3;
-/** A circuit that misses more than this share of the land so far is not a lap of it, but a short cut or another plot. */
+/** A circuit that misses more than this share of the land so far is no lap of it, but a short cut or another plot. */
 const MOST_MISSED_SHARE = 0.25;
 
 /** A boundary, from the circuits that have been walked so far. */
@@ -23,7 +23,7 @@ export interface Boundary {
 
 export const oneLap = (ring: Sample[], leftOut: Sample[][] = []): Boundary => ({ ring, laps: [ring], leftOut });
 
-/** Two laps differ at one spot by their noise, and at a corner by the third of a long step that either may cut off. */
+/** Two laps of one boundary differ by their noise, and by up to a third of the longest step where one cuts a corner. */
 const lapMatcher = (lap: readonly Sample[], noise: Noise): Matcher =>
   matcherOf(lap, (onLap, sample) => noiseWidthM(onLap, sample, noise) + sample.pace.longestStepM / 3);
 

@@ -2,13 +2,15 @@ import { signedArea, type Xy } from '../geometry/plane';
 import { driftRenewed, type Noise } from './noise';
 import type { Sample } from './types';
 
-/** 1.96 would hold 95% of a known normal error. This one is known only roughly. */
+/** The coverage factor. 1.96 holds 95% of a normal error, and is rounded up since this one is only estimated. */
 const MARGIN_SIGMAS = 2;
-/** The share of a fix's standard deviation that is taken to be new in each fix as well. It tells on tiny plots. */
-const FRESH_SHARE = 0.25;
+/**
+ * Each fix also has a white error of this share of its sigma. It is what remains on a tiny plot, where drift cancels.
+ */
+const WHITE_SHARE = 0.25;
 
 /**
- * The 95% margin of a figure that changes by `gradients[i]` for each metre that sample i moves east and north.
+ * The 95% margin of a figure, by linear propagation of uncertainty (the delta method) from its gradient at each sample.
  * Two fixes' errors have a correlation that fades exponentially with time, so one running sum covers every pair.
  */
 export function marginOf(samples: readonly Sample[], gradients: readonly Xy[], { jitterM }: Noise): number {
@@ -18,20 +20,20 @@ export function marginOf(samples: readonly Sample[], gradients: readonly Xy[], {
   for (let i = 0; i < samples.length; i++) {
     const { seconds, sigmaM } = samples[i];
     const fade = i ? 1 - driftRenewed(seconds - samples[i - 1].seconds) : 0;
-    // A receiver that wavers more than it admits is not believed.
+    // Where the track jitters more than the reported accuracy allows, the jitter is the better estimate.
     const errorM = Math.max(sigmaM, jitterM);
     const x = gradients[i].x * errorM;
     const y = gradients[i].y * errorM;
     earlierX *= fade;
     earlierY *= fade;
-    variance += x * (x + 2 * earlierX) + y * (y + 2 * earlierY) + FRESH_SHARE ** 2 * (x * x + y * y);
+    variance += x * (x + 2 * earlierX) + y * (y + 2 * earlierY) + WHITE_SHARE ** 2 * (x * x + y * y);
     earlierX += x;
     earlierY += y;
   }
   return MARGIN_SIGMAS * Math.sqrt(variance);
 }
 
-/** By the shoelace formula, the area's gradient at a vertex is half the chord between its neighbours, turned square. */
+/** By the shoelace formula, the area's gradient at a vertex is half its neighbours' chord, turned by 90°. */
 function areaGradients(ring: readonly Xy[]): Xy[] {
   const count = ring.length;
   const half = signedArea(ring) < 0 ? -0.5 : 0.5;

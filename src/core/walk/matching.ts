@@ -54,7 +54,7 @@ export function offRing(ring: readonly Sample[], path: readonly Sample[], noise:
   const match = matcherOf(ring, () => reachM);
   const leaves = path.findIndex((sample) => !match(sample));
   if (leaves < 0) return { excursion: [], looseEnd: [] };
-  // A sample that is far from the ring vouches for those within that distance of it, which saves most searches.
+  // By the triangle inequality, the samples within `clearM` of one that is off the ring are too, and need no search.
   let touch = path.length - 1;
   for (let clearM = 0; touch >= leaves; touch--) {
     if (clearM <= 0) clearM = nearestStep(ring, path[touch]).offM - reachM;

@@ -1,22 +1,22 @@
 import { between, distance, quantile, stepLengthsM, twiceTriangle } from './xy';
 import type { Sample } from './types';
 
-/** A receiver's error is a drift that fades over about this long, and a jitter that is new in each fix. */
+/** A receiver's error is a drift (first-order Gauss–Markov, with this correlation time) and white jitter. */
 const DRIFT_SECONDS = 120;
 
 /** With fewer fixes, noise cannot be told from shape. Fixes far apart may each be a corner, so more are needed. */
 const FEWEST_FIXES = { close: 8, apart: 16 };
-/** This many fixes, spread evenly, tell the noise to a few percent. */
+/** This many fixes, spread evenly, give the noise to a few percent, so reading more only costs time. */
 const MOST_READINGS = 2000;
 /** The three-sigma rule: noise explains no difference beyond this many of its standard deviations. */
 export const PLAUSIBLE_SIGMAS = 3;
 /** Jitter alone makes steps of up to this, so shorter ones are never taken for the sides of a corner. */
 const JITTER_STEP_M = 5;
-/** Corners raise the upper bends, so jitter is read from a low one. The factor makes it a standard deviation. */
+/** Corners inflate the larger bends, so jitter is read from a low quantile, and scaled to a standard deviation. */
 const LOW_BEND = { share: 0.35, toJitter: 2.1 };
 /** A track whose fixes hardly waver is not drifting far either, whatever accuracy was reported. */
 const MOST_DRIFT_PER_JITTER = 20;
-/** Rounding alone makes this much jitter. */
+/** The rounding of coordinates alone makes this much jitter. */
 const NOISELESS_M = 0.01;
 
 export interface Noise {
@@ -30,11 +30,12 @@ export function isNoiseless({ jitterM }: Noise): boolean {
   return jitterM <= NOISELESS_M;
 }
 
-/** The share of the drift's variance that is new after this long, from 0 to 1. */
+/** The drift's variogram: the share of its variance that is new after this long, from 0 to 1. */
 export function driftRenewed(seconds: number): number {
   return 1 - Math.exp(-Math.abs(seconds) / DRIFT_SECONDS);
 }
 
+/** The standard deviation of the drift at a fix. */
 export function driftAt({ sigmaM }: Pick<Sample, 'sigmaM'>, jitterM: number): number {
   return Math.max(jitterM, Math.min(sigmaM, MOST_DRIFT_PER_JITTER * jitterM));
 }
@@ -50,7 +51,7 @@ function offsetM(fixes: readonly Sample[], i: number): number {
   const fix = fixes[i];
   const beforeM = distance(fixes[i - 1], fix);
   const inLine = between(fixes[i - 1], fixes[i + 1], beforeM / (beforeM + distance(fix, fixes[i + 1])));
-  // Only the part across the way counts. The way is taken from fixes farther off, which jitter turns less.
+  // Only the cross-track part counts. The heading is taken from fixes farther off, which jitter turns less.
   const behind = fixes[i - 2];
   const ahead = fixes[i + 2];
   return (twiceTriangle(behind, ahead, fix) - twiceTriangle(behind, ahead, inLine)) / distance(behind, ahead) || 0;

@@ -1,5 +1,6 @@
 import type { Xy } from '../geometry/plane';
 
+/** This many give an area to a few percent, in time that is linear in the vertices. */
 const SCAN_LINES = 48;
 
 interface Crossing {
@@ -9,8 +10,8 @@ interface Crossing {
 }
 
 /**
- * About how much land a ring goes round, and how much of that lies outside another ring. Either may cross itself.
- * It is summed on scan lines, which is exact enough to choose a repair by and to ask about one.
+ * About how much land a ring goes round, and how much of that lies outside another ring. Either may cross itself. It is
+ * a scanline fill by the nonzero winding rule, which is exact enough to choose between repairs and to ask about one.
  */
 export function landOutside(ring: readonly Xy[], other: readonly Xy[]): { landM2: number; outsideM2: number } {
   const south = ring.reduce((least, { y }) => Math.min(least, y), Infinity);

@@ -1,7 +1,7 @@
 import type { Xy } from '../geometry/plane';
 import type { Noise } from './noise';
 import { angleBetween, distance, headingAt, offsetFrom, quantile, stepLengthsM, twiceTriangle } from './xy';
-import type { Sample } from './types';
+import type { Sample, Steps } from './types';
 
 // Loop closure: where a walk comes back to ground that it has covered.
 
@@ -12,6 +12,9 @@ const MOST_WIDTH_SHARE = 0.4;
 /** In radians (135°). Headings that differ by more belong to the two sides of a strip, not to a corner. */
 const OPPOSITE = (3 * Math.PI) / 4;
 
+/** The search for a loop pauses after this many samples, so that the interface can draw. */
+const SAMPLES_PER_STEP = 1000;
+
 /** How near two visits to one spot lie, once the walk has gone round `areaM2` between them. */
 export function reachOf({ driftM }: Noise, areaM2 = Infinity): number {
   return Math.min(REACH.walkerM + REACH.drifts * driftM, MOST_WIDTH_SHARE * Math.sqrt(areaM2));
@@ -19,7 +22,7 @@ export function reachOf({ driftM }: Noise, areaM2 = Infinity): number {
 
 const areOpposite = (a: [Xy, Xy], b: [Xy, Xy]): boolean => Math.abs(angleBetween(...a, ...b)) > OPPOSITE;
 
-/** The step from sample `index` to the next is the nearest to the start, of one time that the walk passes it. */
+/** One time that the walk passes its start. The step from sample `index` to the next comes nearest. */
 interface Pass {
   index: number;
   offM: number;
@@ -80,12 +83,13 @@ export function splitAtReturns(samples: readonly Sample[], noise: Noise): { circ
  * The sample at which the largest loop of a walk begins, or −1 if it has none. Near samples are found by spatial
  * hashing, and the area between two of them from running sums of the shoelace formula.
  */
-export function findLoopStart(samples: readonly Sample[], noise: Noise): number {
+export function* findLoopStart(samples: readonly Sample[], noise: Noise): Steps<number> {
   const cellM = reachOf(noise) + quantile(stepLengthsM(samples), 0.5);
   const cells = new Map<string, number[]>();
   const twiceAreas = [0];
   let [start, mostM2] = [-1, 0];
-  samples.forEach((sample, end) => {
+  for (const [end, sample] of samples.entries()) {
+    if (end % SAMPLES_PER_STEP === 0) yield;
     if (end) twiceAreas.push(twiceAreas[end - 1] + twiceTriangle(samples[0], samples[end - 1], sample));
     const [column, row] = [Math.floor(sample.x / cellM), Math.floor(sample.y / cellM)];
     for (let around = 0; around < 9; around++) {
@@ -93,14 +97,17 @@ export function findLoopStart(samples: readonly Sample[], noise: Noise): number 
         const twiceArea = twiceAreas[end] - twiceAreas[first] + twiceTriangle(samples[0], sample, samples[first]);
         const areaM2 = Math.abs(twiceArea) / 2;
         if (areaM2 <= mostM2) continue;
-        // The side that would close the loop was not walked, so a strip along it as deep as the plot does not count.
+        // The side that would close the loop was not walked, so the land behind it does not count. That favours near
+        // ends.
         const sureM2 = areaM2 - distance(samples[first], sample) * Math.sqrt(areaM2);
         if (sureM2 <= mostM2 || areOpposite(headingAt(samples, first, 1), headingAt(samples, end, -1))) continue;
         [start, mostM2] = [first, sureM2];
       }
     }
-    const key = `${column} ${row}`;
-    if (!cells.get(key)?.push(end)) cells.set(key, [end]);
-  });
+    // A cell holds only its first visit, which has the most land after it, so many laps cost no more than one.
+    const visit = cells.get(`${column} ${row}`);
+    if (!visit) cells.set(`${column} ${row}`, [end]);
+    else if (visit[visit.length - 1] === end - 1) visit.push(end);
+  }
   return start;
 }

@@ -5,17 +5,17 @@ import { between, distance, offsetFrom } from './xy';
 import type { LocalPlane } from './samples';
 import type { Steps, Vertex } from './types';
 
-/** Sides that crossed are set this far apart, and anything thinner is no land. */
-const HAIR_M = 0.01;
+/** Edges that crossed are set this far apart, which survives rounding. Anything thinner is no land. */
+const CLEARANCE_M = 0.01;
 /** A loop under this share of the rest is a curl at a corner, or a spur walked out and back. */
 const CURL_SHARE = 0.01;
-/** More crossings than this make a scribble, not a boundary. */
+/** More crossings than this make a scribble, not a boundary, and each repair searches the whole ring again. */
 const MOST_REPAIRS = 400;
 
 /** Drops repeated vertices, and the tips of spikes that have no width. */
-function withoutHairs(ring: readonly Vertex[]): Vertex[] {
-  const isHair = (a: Xy, tip: Vertex, b: Xy): boolean =>
-    distance(a, tip) < HAIR_M / 2 || Math.min(offsetFrom(tip, b, a), offsetFrom(a, tip, b)) < HAIR_M / 2;
+function withoutSpikes(ring: readonly Vertex[]): Vertex[] {
+  const isSpike = (a: Xy, tip: Vertex, b: Xy): boolean =>
+    distance(a, tip) < CLEARANCE_M / 2 || Math.min(offsetFrom(tip, b, a), offsetFrom(a, tip, b)) < CLEARANCE_M / 2;
   let kept = [...ring];
   for (let count = Infinity; kept.length < count && kept.length >= 3;) {
     count = kept.length;
@@ -27,18 +27,18 @@ function withoutHairs(ring: readonly Vertex[]): Vertex[] {
         kept[i].placed &&
         !before.placed &&
         !after.placed &&
-        Math.min(distance(before, kept[i]), distance(after, kept[i])) < HAIR_M / 2;
-      if (isTwin || !isHair(before, kept[i], after)) left.push(kept[i]);
+        Math.min(distance(before, kept[i]), distance(after, kept[i])) < CLEARANCE_M / 2;
+      if (isTwin || !isSpike(before, kept[i], after)) left.push(kept[i]);
     }
     kept = left;
   }
   return kept;
 }
 
-/** A point a hair from `at`, in the angle between the directions to `a` and `b`. */
-function within(at: Xy, a: Xy, b: Xy): Xy {
+/** A point just off `at`, on the bisector of the directions to `a` and `b`. */
+function onBisector(at: Xy, a: Xy, b: Xy): Xy {
   const middle = between(between(at, a, 1 / distance(at, a)), between(at, b, 1 / distance(at, b)), 0.5);
-  return between(at, middle, HAIR_M / distance(at, middle) || 0);
+  return between(at, middle, CLEARANCE_M / distance(at, middle) || 0);
 }
 
 /** Undoes the crossing of edges `first` and `second`, which cuts the ring into two loops. */
@@ -54,28 +54,28 @@ function uncross(ring: readonly Vertex[], first: number, second: number, at: Xy)
   const isCurl = lesser.landM2 < CURL_SHARE * greater.landM2 && !lesser.loop.some(({ placed }) => placed);
   if (isCurl || lesser.outsideM2 < lesser.landM2 / 2) return [at, ...greater.loop];
 
-  // Both are land. Going round one of them the other way joins them by a neck.
+  // Both loops are land. Reversing one of them (a 2-opt move) joins them by a neck.
   const [outerEnd, innerEnd] = [outer[outer.length - 1], inner[inner.length - 1]];
-  return [...outer, within(at, outerEnd, innerEnd), ...[...inner].reverse(), within(at, inner[0], outer[0])];
+  return [...outer, onBisector(at, outerEnd, innerEnd), ...[...inner].reverse(), onBisector(at, inner[0], outer[0])];
 }
 
 /** Makes a ring simple and keeps every lobe of land. What it returns still crosses itself if it is a scribble. */
 export function* untangle(outline: readonly Vertex[], plane: LocalPlane): Steps<Vertex[]> {
-  let ring = withoutHairs(outline);
+  let ring = withoutSpikes(outline);
   for (let repair = 0; repair < MOST_REPAIRS && ring.length > 3; repair++, yield) {
     const meeting = ringMeetings([ring.map(plane.toLatLon)]).next().value;
     if (!meeting) break;
     const { first, second } = meeting;
     const at = plane.toXy(meeting.points[0]);
     const touching = [first, first + 1, second, (second + 1) % ring.length].find(
-      (i) => distance(ring[i], at) < HAIR_M / 10,
+      (i) => distance(ring[i], at) < CLEARANCE_M / 10,
     );
     if (touching === undefined) {
-      ring = withoutHairs(uncross(ring, first, second, at));
+      ring = withoutSpikes(uncross(ring, first, second, at));
     } else {
-      // Edges that only touch either part or truly cross once the vertex is moved, a new way each time.
+      // Edges that only touch are perturbed, in a new direction each time, until they part or truly cross.
       const { x, y } = ring[touching];
-      ring[touching] = { x: x + HAIR_M * Math.cos(repair + 1), y: y + HAIR_M * Math.sin(repair + 1) };
+      ring[touching] = { x: x + CLEARANCE_M * Math.cos(repair + 1), y: y + CLEARANCE_M * Math.sin(repair + 1) };
     }
   }
   return ring;

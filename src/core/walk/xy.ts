@@ -6,7 +6,7 @@ export function distance(a: Xy, b: Xy): number {
   return Math.sqrt(east * east + north * north);
 }
 
-/** From each point to the next. */
+/** The distance from each point to the next. */
 export function stepLengthsM(path: readonly Xy[]): number[] {
   return path.slice(1).map((point, i) => distance(path[i], point));
 }
@@ -23,7 +23,7 @@ export function nearestOn(a: Xy, b: Xy, point: Xy): Xy {
   return footOn(point.x, point.y, a, b);
 }
 
-/** From `point` to the nearest point of the segment a–b. */
+/** The distance from `point` to the nearest point of the segment a–b. */
 export function offsetFrom(a: Xy, b: Xy, point: Xy): number {
   return Math.sqrt(squaredGap(point.x, point.y, a, b));
 }

@@ -12,7 +12,7 @@ import { IDLE, PAUSED, stepRecorder, type Recorder, type RecorderEvent, type Wal
 /** Tidying that leaves out more than this share of the land asks first. Noise alone trims less. */
 const MOST_DROPPED_SHARE = 0.05;
 
-/** What the user is asked about a result: land that it leaves out, boundary that was not walked, or losing its edits. */
+/** What the user is asked about a result: land left out, boundary not walked, or losing its edits. */
 export type Question =
   { about: 'dropped'; areaM2: number } | { about: 'unwalked'; lengthM: number } | { about: 'edits' };
 
@@ -41,7 +41,7 @@ export interface WalkState {
 export type WalkEvent =
   | PathEvent
   | RecorderEvent
-  /** What `tidying` came to for the track `of`. */
+  /** The result of `tidying` the track `of`, which is ignored if the track has changed since. */
   | { type: 'tidy'; of: Track; result: Result<TidiedWalk, ShapeFault> }
   | { type: 'untidy' }
   /** To the question about held fixes, or the first about the result. */

@@ -18,6 +18,7 @@ describe.each<[string, string, string, Conditions?]>([
   ['a way there', `-150,-200 -150,0 ${SQUARE}`, SQUARE],
   ['a way there across the plot', `90,40 ${KITE}`, KITE],
   ['one way there and another back', `-150,-100 ${SQUARE} 0,-150 100,-200`, SQUARE],
+  ['a way there and back by one road', `-100,-50 ${SQUARE} -100,-50`, SQUARE],
   ['a way there, a lap and a half, and a way on', `-100,-50 ${SQUARE} 100,0 100,100 200,150`, SQUARE],
   ['a cut corner and then a whole lap', `${CUT} ${SQUARE}`, SQUARE],
   ['a cut corner and then a lap the other way', `${CUT} 0,100 100,100 100,0 0,0`, SQUARE],
