@@ -21,7 +21,7 @@ export function writeState(key: string, value: unknown): Promise<void> {
     if (batch.length === 0) return;
     const texts = batch.map(([name, latest]) => [name, JSON.stringify(latest ?? null)]);
     await store.executeAsync(JSON.stringify(Object.fromEntries(texts)));
-    // Only now: what a failed write held goes out again with the next one.
+    // Values leave `unsaved` only once they are stored, so the next write repeats those of one that failed.
     for (const [name, saved] of batch) if (unsaved.get(name) === saved) unsaved.delete(name);
   });
 }

@@ -7,7 +7,7 @@ import { clearErrorLog } from './errors/log';
 import { dropPickedFile } from './files/pick';
 import { sweepPhotoFiles } from './photos/album';
 
-/** Every row, stored settings and drafts among them, every photo file and alert, the app's copies of a backup and of a picked file, and the error log. */
+/** Deletes every row, photo and alert, the app's copies of a backup and of a picked file, and the error log. */
 export async function eraseRecords(): Promise<void> {
   await inTransaction(deleteAllRows);
   await Promise.all([sweepPhotoFiles(), deleteBackupFiles(), syncAlerts(), dismissAlerts()]);

@@ -10,14 +10,14 @@ import { Directed } from '../kit/Directed';
 import { Text } from '../kit/Text';
 import type { Picture } from './types';
 
-/** The footer's text is the picture's shorter side over this. */
+/** The footer's font size is the picture's shorter side divided by this. */
 const TEXT_SHARE = 26;
 
 const CAPTURE = {
   format: 'jpg',
   quality: 0.95,
   result: Platform.OS === 'web' ? 'data-uri' : 'tmpfile',
-  // Without it, iOS draws a view that is larger than the screen as a blank.
+  // Without this option, iOS draws a view that is larger than the screen as a blank.
   useRenderInContext: true,
 } as const;
 

@@ -58,7 +58,7 @@ function GoogleMap({ map, interactive, mapType }: Props): ReactNode {
         moves.current++;
         if (!ready) return;
         native.current?.setCamera(toNative(camera));
-        // Where its imagery ends, Google stops at a lower zoom, and a camera that did not move may send no event.
+        // Where Google's imagery ends, the map stops at a lower zoom, and a camera that did not move may send no event.
         clearTimeout(check);
         check = setTimeout(() => map.store.getState().moving || settle(), CAMERA_CHECK_MS);
       },
@@ -74,7 +74,8 @@ function GoogleMap({ map, interactive, mapType }: Props): ReactNode {
     return () => clearTimeout(check);
   }, [map, ready, tiles, settle]);
 
-  // A place's label on iOS and a marker on Android take the tap, and report their own position for the finger's.
+  // A place's label on iOS and a marker on Android swallow a tap and report their own position, so the
+  // finger's is taken from the touch.
   function tapAtFinger(): void {
     if (finger.current) map.report.tap(toGround(map.view(), finger.current));
   }

@@ -6,12 +6,12 @@ import type { Ink, MarkDrawing } from './drawings';
 import { toLatLng } from './googleProps';
 import { GroundLabel } from './GroundLabel';
 
-/** Long enough for a view to be laid out and drawn. */
+/** How long a marker's view is tracked after a change: long enough for it to be laid out and drawn. */
 const SETTLE_MS = 500;
 
 interface Props {
   drawing: MarkDrawing;
-  /** Changes when the view does. */
+  /** A key for the view's content, which changes whenever Google needs a new picture of it. */
   look: string;
   anchor: { x: number; y: number };
   children: ReactNode;

@@ -44,7 +44,7 @@ function dropPicked(): void {
   Promise.resolve().then(dropPickedFile).catch(console.warn);
 }
 
-/** A phone with records keeps the settings that they are shown in. One without takes whatever its user has not chosen. */
+/** A phone with records keeps its settings. An empty one takes the backup's, except those that its user has changed. */
 function offerOf(file: BackupFile, contents: Inspection): Offer {
   const own = { ...useSettings.getState(), onboarded: true };
   const backup = { ...v.parse(SettingsSchema, contents.settings), onboarded: true };

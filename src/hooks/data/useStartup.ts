@@ -18,7 +18,7 @@ async function start(): Promise<Startup> {
   try {
     if (await isOpenElsewhere()) return { ...failed, reason: 'otherTab', cause: '' };
     await restoreStores();
-    // The copies that were shared in the last run.
+    // The last run's exports were kept for the apps that received them.
     Promise.resolve().then(deleteExports).catch(showFailure);
     return { status: 'ready' };
   } catch (error) {

@@ -4,7 +4,7 @@ import { i18n } from '@/i18n';
 
 export const channelId = 'reminders';
 
-/** Android's. Calling it again renames the channel in the present language. */
+/** Creates Android's notification channel. Calling it again renames the channel in the present language. */
 export async function createChannel(): Promise<void> {
   if (Platform.OS !== 'android') return;
   await setNotificationChannelAsync(channelId, { name: i18n.t('reminder.list'), importance: AndroidImportance.HIGH });

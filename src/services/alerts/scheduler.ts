@@ -13,7 +13,7 @@ const MOST_DELAY_MS = 3_600_000;
 function triggerOf({ at, repeat }: Alert): Notifications.NotificationTriggerInput {
   const { DATE, DAILY, WEEKLY, MONTHLY } = Notifications.SchedulableTriggerInputTypes;
   const date = new Date(instantOf(at));
-  // From the text, since `date` is an hour off on a night when the clocks skip that time.
+  // The time is read from the text, since `date` is an hour off on a night when the clocks skip that time.
   const [hour, minute] = splitLocalTime(at).time.split(':').map(Number);
   switch (repeat) {
     case 'none':

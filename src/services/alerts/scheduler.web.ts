@@ -21,7 +21,7 @@ export async function cancelAlert(id: string): Promise<void> {
   pending.delete(id);
 }
 
-/** Here a repeating alert too leaves the list as it fires, so one that is listed has not. */
+/** In a browser every alert leaves the list as it fires, so a listed one has not fired yet. */
 export async function mayBeLate(): Promise<boolean> {
   return true;
 }

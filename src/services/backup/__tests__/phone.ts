@@ -82,7 +82,9 @@ export async function fillPhone() {
   const groupId = await change((db) => ensureGroup(db, 'नहर के पास'));
   const farm = await addField('Farm', { shape: strip(0, 1), groupId, notes: `Survey 114/2 "'; --`, marginM2: 210.5 });
   const [west] = await split(farm, 0.4, 'West', 'East');
-  await addField('Pivot', { shape: { ...circle(400), sector: { startDeg: 30, sweepDeg: 120 } } });
+  await addField('Pivot', {
+    shape: { ...circle(400), innerRadiusM: 375.123456789, sector: { startDeg: 30, sweepDeg: 120 } },
+  });
   await addField('Road', { shape: { type: 'line', vertices: strip(0, 1).vertices }, source: 'walk' });
   await change(cost(farm, 54_000));
   await change(cost(west, 500));
