@@ -3,8 +3,6 @@ import type { LatLon } from '../geometry/types';
 import { PointsSchema } from '../shapes/extent';
 import type { StoredPieces } from './contract';
 
-export { PointsSchema as StoredPoints } from '../shapes/extent';
-
 /** A long list is stored in runs named 0, 1, 2…, so that a change writes only its own run. */
 export function runsToPieces(runs: readonly (readonly LatLon[])[]): StoredPieces {
   return { ...runs };
