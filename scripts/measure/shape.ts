@@ -1,7 +1,17 @@
-import { measureShape } from '@/core/shapes';
+import { measureShape, shapeCentre, shapeFileProperties } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
 
+const camelCase = (key: string): string => key.replace(/_(.)/g, (_, letter: string) => letter.toUpperCase());
+
+/** A shape's figures, and the numbers that define it: `inner_radius_m` is printed as `innerRadiusM`. */
 export function describeShape(shape: Shape): object {
-  const circle = shape.type === 'circle' && { centre: shape.centre, radiusM: shape.radiusM, ...shape.sector };
-  return { geometryType: shape.type, ...measureShape(shape), ...circle };
+  const numbers = Object.entries(shapeFileProperties(shape))
+    .filter(([key]) => !key.startsWith('centre_'))
+    .map(([key, value]) => [camelCase(key), value]);
+  return {
+    geometryType: shape.type,
+    ...measureShape(shape),
+    centre: shapeCentre(shape),
+    ...Object.fromEntries(numbers),
+  };
 }

@@ -1,97 +1,129 @@
-import { distanceM } from '../geometry/sphere';
+// Circles as other apps and people write them: a point, with sizes and angles among its properties.
 import type { LatLon } from '../geometry/types';
-import { checkShape, shapeOutline } from '../shapes';
-import { FULL_TURN, withSweep, wrapBearing } from '../shapes/circle';
-import type { Circle, Polygon } from '../shapes/types';
-import { toLatinDigits } from '../units/digits';
+import { FULL_TURN, withInnerRadius, withSweep, wrapBearing } from '../shapes/circle';
+import type { Circle } from '../shapes/types';
+import { numberAndUnit } from '../units/parseNumber';
+import { angleUnitNamed, distanceUnitNamed } from '../units/spellings';
 import { DISTANCE_UNIT_M, type DistanceUnit } from '../units/units';
-import { faultyPiece } from './faults';
-import { numberOf, readNumber } from './properties';
-import { findRadiusKey, readRadiusKey, unitNamed } from './radiusKey';
-import type { FaultyPiece, SourceFeature } from './types';
-
-export const CIRCLE_PROPERTIES = ['centre_lat', 'centre_lon', 'radius_m', 'start_deg', 'sweep_deg'] as const;
-
-/** How far a vertex may lie from where we wrote it: from nine decimals' rounding up to seven decimals'. */
-const MIN_DRIFT_M = 0.0001;
-const MAX_DRIFT_M = 0.01;
-const DRIFT_PER_RADIUS = 0.002;
+import { faultyGeometry, GeometryError, tryGeometry } from './faults';
+import { readNumber } from './properties';
+import { readSizeHeading, type SizeHeading } from './sizeHeading';
+import type { FaultyGeometry, SourceFeature } from './types';
 
 const UNIT_KEYS = ['radiusunit', 'radiusunits', 'unit', 'units', 'uom'];
-/** A part circle's angles, as we, Leaflet's semicircles, Turf's sectors and people's tables name them. */
-const ANGLE_KEYS = {
-  start: ['startdeg', 'startangle', 'bearing1', 'start'],
-  sweep: ['sweepdeg', 'sweepangle', 'sweep'],
-  end: ['enddeg', 'endangle', 'stopangle', 'bearing2'],
-};
+/** Two columns give one size if they differ by less than this share, as a radius in metres and in feet do. */
+const SAME_SIZE_SHARE = 0.01;
 
-/** A circle from another app, with the unit that its file gives. Without one, the radius was taken as metres. */
-export interface CentredCircle {
-  type: 'centred';
-  circle: Circle;
+function angleHeading(words: string, others: string): RegExp {
+  const angle = '(angle|bearing|azimuth|az|direction|heading)';
+  return new RegExp(`^((arc|sector)?(${words})${angle}?|${angle}(${words})|${others})((in)?deg(rees)?)?$`);
+}
+
+/** A part circle's angles, as we, Leaflet's semicircles, Turf's sectors and people's tables name them. */
+const START = angleHeading('start|starting|from|begin', '(bearing|angle)1');
+const END = angleHeading('end|ending|to|stop', '(bearing|angle)2');
+const SWEEP = angleHeading('sweep', 'arc|(arc|central|sector)angle');
+/** Headings and values that would change the area, in a way that they do not spell out. */
+const OTHER_MEASURE =
+  /^(?!.*(tri|rect)angle).*angle|bearing|azimuth|sweep|^arc(len|$)|^deg(rees)?$|^(ring|band|bund|beam)?(width|thickness)|^fraction/;
+const PART_IN_WORDS = /^((half|(three.?)?quarter|semi)[ -]?(circle|pivot)?|[½¼¾])$/i;
+
+/** All of a circle but its centre. */
+export interface CircleDescription {
+  around(centre: LatLon): Circle;
+  /** Undefined if the file gives none, and metres were assumed. */
+  unit?: DistanceUnit;
+  /** Names a size or an angle that the circle leaves out of account. */
+  doubt?: FaultyGeometry;
+}
+
+interface Size extends SizeHeading {
+  key: string;
+  metres: number;
   unit?: DistanceUnit;
 }
 
-function withStatedSweep(centre: LatLon, radiusM: number, { properties, decimalMark }: SourceFeature): Circle {
-  function angle(keys: string[]): number | undefined {
-    const text = keys.map((key) => properties.get(key)).find(Boolean);
-    return text === undefined ? undefined : readNumber(text.replace('°', ''), decimalMark);
+function readSize(key: string, heading: SizeHeading, { properties, decimalMark }: SourceFeature): Size {
+  const text = properties.get(key) ?? '';
+  const plain = readNumber(text, decimalMark);
+  const cell = Number.isNaN(plain) ? numberAndUnit(text) : { number: text, unit: '' };
+  const word = cell.unit || heading.unitWord || UNIT_KEYS.map((one) => properties.get(one)).find(Boolean);
+  const unit = distanceUnitNamed(word ?? '');
+  const size = readNumber(cell.number, decimalMark);
+  if (size !== 0 && (Number.isNaN(size) || (word && !unit))) {
+    throw new GeometryError('badRadius', cell.unit || !word ? text : `${text} ${word}`);
   }
-  const startDeg = angle(ANGLE_KEYS.start) ?? 0;
-  const endDeg = angle(ANGLE_KEYS.end);
-  const spanDeg = endDeg === undefined ? 0 : wrapBearing(endDeg - startDeg);
-  const sweepDeg = angle(ANGLE_KEYS.sweep) ?? (spanDeg === 0 ? FULL_TURN : spanDeg);
-  return withSweep({ type: 'circle', centre, radiusM }, startDeg, sweepDeg);
+  return { ...heading, key, unit, metres: (size * DISTANCE_UNIT_M[unit ?? 'm']) / (heading.isDiameter ? 2 : 1) };
 }
 
-/** The circle that a point with a radius or a diameter stands for. Undefined if it is only a point. */
-export function circleAround(
-  centre: LatLon | FaultyPiece | undefined,
-  feature: SourceFeature,
-): CentredCircle | FaultyPiece | undefined {
-  const { properties, decimalMark } = feature;
-  const key = findRadiusKey([...properties.keys()]) ?? '';
-  const heading = readRadiusKey(key);
-  const text = properties.get(key);
+function degreesAt(key: string, { properties, decimalMark }: SourceFeature): number {
+  const text = properties.get(key) ?? '';
+  const { number, unit } = numberAndUnit(text);
+  return readNumber(angleUnitNamed(unit) ? number : text, decimalMark);
+}
+
+/** A part circle's angles, and the keys of any that could not be placed. */
+function readSector(feature: SourceFeature): { startDeg: number; sweepDeg: number; unplaced: string[] } {
+  const { properties } = feature;
+  const keys = [...properties.keys()];
+  // A bare `from` or `end` may as well be a date or a place.
+  const isAngle = (key: string): boolean => !/^(from|to|end|stop)$/.test(key) || !Number.isNaN(degreesAt(key, feature));
+  const placed = [START, END, SWEEP].map((heading) => keys.find((key) => heading.test(key) && isAngle(key)));
+  const [start, end, sweep] = placed.map((key) => (key === undefined ? undefined : degreesAt(key, feature)));
+  const span = start === undefined || end === undefined ? undefined : wrapBearing(end - start) || FULL_TURN;
+  const sweepDeg = sweep ?? span ?? FULL_TURN;
+
+  // Each angle must be a number that the sector agrees with. Alone, only north fits a whole circle.
+  const fits = [
+    sweepDeg === FULL_TURN && span === undefined && sweep === undefined ? wrapBearing(start ?? 0) === 0 : true,
+    Math.abs((wrapBearing((end ?? 0) - (start ?? 0)) || FULL_TURN) - sweepDeg) < 1,
+    true,
+  ];
+  const unplaced = keys.filter((key) => {
+    const degrees = degreesAt(key, feature);
+    if (placed.includes(key)) return Number.isNaN(degrees) || !fits[placed.indexOf(key)];
+    if (PART_IN_WORDS.test(properties.get(key) ?? '')) return true;
+    return OTHER_MEASURE.test(key) && degrees !== 0 && degrees !== FULL_TURN;
+  });
+  return { startDeg: start ?? 0, sweepDeg, unplaced };
+}
+
+function describe(feature: SourceFeature): CircleDescription | FaultyGeometry | undefined {
+  const { properties } = feature;
+  const sizes = [...properties.keys()]
+    .flatMap((key) => {
+      const heading = readSizeHeading(key);
+      return heading ? readSize(key, heading, feature) : [];
+    })
+    .filter(({ metres }) => metres !== 0);
+  if (!sizes.length) return undefined;
+
+  const outers = sizes.filter(({ rim }) => rim === 'outer');
+  const outer = outers.find(({ isPlain }) => isPlain) ?? outers.at(0);
+  const inner = sizes.find(({ rim }) => rim === 'inner');
+  const others = sizes.filter(({ rim, metres }) => {
+    const placed = rim === 'unknown' ? undefined : { outer, inner }[rim];
+    return !placed || Math.abs(metres / placed.metres - 1) > SAME_SIZE_SHARE;
+  });
+  const unplacedAt = (key: string): FaultyGeometry => faultyGeometry('unplaced', properties.headingOf(key));
+  // Of `pivot radius` and `end gun radius`, neither says that it is the circle's own.
+  if (!outer || (others.length && !outer.isPlain)) return unplacedAt((others.at(0) ?? sizes[0]).key);
+
+  const { startDeg, sweepDeg, unplaced } = readSector(feature);
+  const doubted = others.at(0)?.key ?? unplaced.at(0);
+  // An inner radius with no unit is in the outer one's.
+  const innerM = (inner?.metres ?? 0) * (inner?.unit ? 1 : DISTANCE_UNIT_M[outer.unit ?? 'm']);
+  return {
+    around: (centre) =>
+      withSweep(withInnerRadius({ type: 'circle', centre, radiusM: outer.metres }, innerM), startDeg, sweepDeg),
+    unit: outer.unit,
+    doubt: doubted === undefined ? undefined : unplacedAt(doubted),
+  };
+}
+
+/** The circle that a point's properties describe. Undefined if it is only a point. */
+export function describeCircle(feature: SourceFeature): CircleDescription | FaultyGeometry | undefined {
   // Leaflet sizes a circle marker in pixels.
-  const isMarker = [...properties.values()].some((value) => /^circle_?marker$/i.test(value));
-  if (!centre || !heading || !text || isMarker) return undefined;
-
-  const [, digits, unitInCell] = /^(.*\d)\s*(\D*?)\.?$/.exec(toLatinDigits(text).trim().toLowerCase()) ?? [];
-  const size = readNumber(digits ?? '', decimalMark);
-  if (size === 0) return undefined;
-  if ('fault' in centre) return centre;
-  const unitInColumn = UNIT_KEYS.map((one) => properties.get(one)?.trim().toLowerCase()).find(Boolean);
-  const word = unitInCell || heading.unitWord || unitInColumn;
-  const unit = unitNamed(word ?? '');
-  if (Number.isNaN(size) || (word && !unit))
-    return faultyPiece('badRadius', unitInCell || !word ? text : `${text} ${word}`);
-
-  const radiusM = (size * DISTANCE_UNIT_M[unit ?? 'm']) / (heading.isDiameter ? 2 : 1);
-  return { type: 'centred', circle: withStatedSweep(centre, radiusM, feature), unit };
-}
-
-function declaredCircle(feature: SourceFeature): Circle | undefined {
-  if (!feature.properties.has('radiusm')) return undefined;
-  const [lat, lon, radiusM] = ['centrelat', 'centrelon', 'radiusm'].map((key) => numberOf(feature, key) ?? NaN);
-  const checked = checkShape(withStatedSweep({ lat, lon }, radiusM, feature));
-  return checked.ok ? checked.value : undefined;
-}
-
-/**
- * The circle that a feature's properties declare, as long as its ring is still that circle's.
- * Another app may reverse the ring or start it elsewhere; if it moved any vertex, the ring wins.
- */
-export function restoreCircle({ vertices, holes }: Polygon, feature: SourceFeature): Circle | undefined {
-  const circle = holes.length ? undefined : declaredCircle(feature);
-  if (!circle) return undefined;
-  const written = shapeOutline(circle);
-  const sides = written.length;
-  if (vertices.length !== sides && vertices.length !== sides + 1) return undefined;
-
-  const driftM = Math.min(MAX_DRIFT_M, Math.max(MIN_DRIFT_M, circle.radiusM * DRIFT_PER_RADIUS));
-  const start = written.findIndex((vertex) => distanceM(vertex, vertices[0]) <= driftM);
-  const follows = (step: number): boolean =>
-    vertices.every((vertex, i) => distanceM(vertex, written[(start + step * i + sides) % sides]) <= driftM);
-  return start >= 0 && (follows(1) || follows(-1)) ? circle : undefined;
+  const isMarker = [...feature.properties.values()].some((value) => /^circle_?marker$/i.test(value));
+  return isMarker ? undefined : tryGeometry(() => describe(feature));
 }

@@ -1,5 +1,6 @@
 import { LIMITS } from '../limits';
-import type { FaultyPiece, FeatureFault, FileFault, FilePlace, SourceFeature } from './types';
+import { Properties } from './properties';
+import type { FaultyGeometry, FeatureFault, FileFault, FilePlace, SourceFeature } from './types';
 
 const DETAIL_LENGTH = 60;
 
@@ -13,8 +14,8 @@ export class FileError extends Error {
   }
 }
 
-/** Abandons one piece of a feature. `tryPiece` turns it into a value. */
-export class PieceError extends Error {
+/** Abandons one geometry of a feature. `tryGeometry` turns it into a value. */
+export class GeometryError extends Error {
   constructor(
     readonly fault: FeatureFault,
     readonly detail?: string,
@@ -23,20 +24,20 @@ export class PieceError extends Error {
   }
 }
 
-export function faultyPiece(fault: FeatureFault, detail?: string): FaultyPiece {
+export function faultyGeometry(fault: FeatureFault, detail?: string): FaultyGeometry {
   return { type: 'fault', fault, detail: detail?.slice(0, DETAIL_LENGTH) };
 }
 
 export function faultyFeature(place: FilePlace, fault: FeatureFault): SourceFeature {
-  return { place, properties: new Map(), pieces: [faultyPiece(fault)] };
+  return { place, properties: new Properties(), geometries: [faultyGeometry(fault)] };
 }
 
-/** Confines a fault to the piece being read, whether ours or a parser's. */
-export function tryPiece<Value>(read: () => Value): Value | FaultyPiece {
+/** Confines a fault to the geometry being read, whether ours or a parser's. */
+export function tryGeometry<Value>(read: () => Value): Value | FaultyGeometry {
   try {
     return read();
   } catch (error) {
-    return error instanceof PieceError ? faultyPiece(error.fault, error.detail) : faultyPiece('damaged');
+    return error instanceof GeometryError ? faultyGeometry(error.fault, error.detail) : faultyGeometry('damaged');
   }
 }
 
@@ -50,5 +51,5 @@ export function checkFeatureCount(features: number): void {
 
 export function checkPointCount(points: number): void {
   // A closed ring repeats one point.
-  if (points > LIMITS.maxPoints + 1) throw new PieceError('tooManyPoints');
+  if (points > LIMITS.maxPoints + 1) throw new GeometryError('tooManyPoints');
 }

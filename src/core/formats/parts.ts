@@ -1,7 +1,7 @@
 import { LIMITS } from '../limits';
 import { measureShape } from '../shapes';
-import { propertyKey } from './properties';
-import type { FileField, Properties } from './types';
+import { propertyKey, type Properties } from './properties';
+import type { FileField } from './types';
 
 /**
  * A split field has a `split_id`, which its parts repeat as `part_of`. Without them its land would count twice.

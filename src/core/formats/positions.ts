@@ -1,9 +1,9 @@
 import { toLatLon } from 'utm';
 import { wrapDegrees } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
-import { PieceError } from './faults';
+import { GeometryError } from './faults';
 
-/** Turns a file's x and y into a position, or throws a PieceError. */
+/** Turns a file's x and y into a position, or throws a GeometryError. */
 export type CoordinateSystem = (x: number, y: number) => LatLon;
 
 /** Some apps let a shape on the 180° meridian run a little past it. */
@@ -19,7 +19,7 @@ export function isInDegrees(lon: number, lat: number): boolean {
 export const degrees: CoordinateSystem = (lon, lat) => {
   // Called for every vertex of a file, and nearly all need no more than this.
   if (lat >= -90 && lat <= 90 && lon >= -180 && lon <= 180) return { lat, lon };
-  if (!isInDegrees(lon, lat)) throw new PieceError('notDegrees', `${lon}, ${lat}`);
+  if (!isInDegrees(lon, lat)) throw new GeometryError('notDegrees', `${lon}, ${lat}`);
   return { lat, lon: wrapDegrees(lon) };
 };
 
@@ -30,7 +30,7 @@ export function systemNamed(name: string): CoordinateSystem | undefined {
   if (!zone) return undefined;
   return (easting, northing) => {
     // Degrees labelled as UTM would otherwise shrink to a speck near the equator.
-    if (!(easting > 1000 && easting < 1e6)) throw new PieceError('notDegrees', `${easting}, ${northing}`);
+    if (!(easting > 1000 && easting < 1e6)) throw new GeometryError('notDegrees', `${easting}, ${northing}`);
     const { latitude, longitude } = toLatLon(easting, northing, Number(zone), undefined, hemisphere === '6', false);
     return degrees(longitude, latitude);
   };

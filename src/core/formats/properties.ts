@@ -1,11 +1,13 @@
 import { parseNumber, type DecimalMark } from '../units/parseNumber';
-import { isRadiusWord } from './radiusKey';
-import type { Properties, SourceFeature } from './types';
+import { isSizeWord } from './sizeHeading';
 
 /** A cell that is tried as a heading may be a whole shape, megabytes long. */
 const KEY_LENGTH = 200;
 
-/** `Field Name`, `field_name` and `Latitude (°N)` become `fieldname`, `fieldname` and `latitude`. A radius keeps its unit. */
+/**
+ * `Field Name`, `field_name` and `Latitude (°N)` become `fieldname`, `fieldname` and `latitude`.
+ * A radius keeps its unit, and so does an angle in radians.
+ */
 export function propertyKey(label: string): string {
   if (/^[a-z0-9]*$/.test(label)) return label;
   const key = label
@@ -15,7 +17,25 @@ export function propertyKey(label: string): string {
     .replace(/[\s_:.\-#*°"']/g, '');
   const bare = key.replace(/\(.*\)|\[.*\]/g, '');
   if (bare === key) return key;
-  return isRadiusWord(bare) ? key.replace(/[()[\]]/g, '') : bare;
+  return isSizeWord(bare) || /[([]rad/.test(key) ? key.replace(/[()[\]]/g, '') : bare;
+}
+
+/** A feature's values by `propertyKey`. */
+export class Properties extends Map<string, string> {
+  private readonly headings = new Map<string, string>();
+
+  /** Keeps the first value under each key that is text or a number, and not blank. */
+  add(heading: string, value: unknown, key = propertyKey(heading)): void {
+    const text = typeof value === 'string' || typeof value === 'number' ? String(value) : '';
+    if (text.trim() === '' || this.has(key)) return;
+    this.set(key, text);
+    this.headings.set(key, heading);
+  }
+
+  /** As the file writes it. */
+  headingOf(key: string): string {
+    return this.headings.get(key)?.trim() ?? key;
+  }
 }
 
 const NAME_KEYS = [
@@ -64,14 +84,10 @@ export function readNumber(text: string, decimalMark: DecimalMark = '.'): number
 }
 
 /** Undefined if the feature lacks the property, and NaN if that is not a number. */
-export function numberOf({ properties, decimalMark }: SourceFeature, key: string): number | undefined {
+export function numberOf(
+  { properties, decimalMark }: { properties: Properties; decimalMark?: DecimalMark },
+  key: string,
+): number | undefined {
   const text = properties.get(key);
   return text === undefined ? undefined : readNumber(text, decimalMark);
-}
-
-/** Keeps the first value under each key that is text or a number, and not blank. */
-export function addProperty(properties: Properties, label: string, value: unknown): void {
-  const text = typeof value === 'string' || typeof value === 'number' ? String(value) : '';
-  const key = propertyKey(label);
-  if (text.trim() !== '' && !properties.has(key)) properties.set(key, text);
 }

@@ -1,3 +1,4 @@
+import { BACKUP_SIGNATURE } from './backupSignature';
 import { readCsv } from './csv/read';
 import { checkByteCount, FileError } from './faults';
 import { readGeoJson } from './geojson/read';
@@ -7,21 +8,19 @@ import { Pacer, type Watcher } from './pacer';
 import { ReportBuilder } from './report';
 import type { FeatureReader, ImportReport } from './types';
 
-const DECODE_BYTES = 256 * 1024;
-const ZIP_SIGNATURE = [0x50, 0x4b, 0x03, 0x04];
+const ZIP_SIGNATURE = 'PK\x03\x04';
 
-async function decode(bytes: Uint8Array, pacer: Pacer): Promise<string> {
-  const decoder = new TextDecoder('utf-8', { fatal: true });
-  const pieces: string[] = [];
-  for (let start = 0; start < bytes.length; start += DECODE_BYTES) {
-    try {
-      pieces.push(decoder.decode(bytes.subarray(start, start + DECODE_BYTES), { stream: true }));
-    } catch {
-      throw new FileError('notText');
-    }
-    if (pacer.due) await pacer.rest(0);
+function beginsWith(bytes: Uint8Array, signature: string): boolean {
+  return String.fromCharCode(...bytes.subarray(0, signature.length)) === signature;
+}
+
+function decode(bytes: Uint8Array): string {
+  try {
+    // As a stream, since a file that is cut short may end within a character.
+    return new TextDecoder('utf-8', { fatal: true }).decode(bytes, { stream: true });
+  } catch {
+    throw new FileError('notText');
   }
-  return pieces.join('');
 }
 
 /** What comes before the content of a file that was copied from a chat or written by a script. */
@@ -42,21 +41,22 @@ export interface ReadOptions extends Watcher {
 
 /** Reads a KML, KMZ, GeoJSON or CSV file. Throws a FileError if it refuses the file whole. */
 export async function readFile(bytes: Uint8Array, fileName: string, options: ReadOptions = {}): Promise<ImportReport> {
+  if (beginsWith(bytes, BACKUP_SIGNATURE)) throw new FileError('backup');
   checkByteCount(bytes.length);
   const pacer = new Pacer(options);
   const builder = new ReportBuilder(!!options.unswap);
-  const documents = ZIP_SIGNATURE.every((byte, i) => bytes[i] === byte) ? await unzipKml(bytes, pacer) : [bytes];
+  const documents = beginsWith(bytes, ZIP_SIGNATURE) ? await unzipKml(bytes, pacer) : [bytes];
 
   for (const [index, document] of documents.entries()) {
     let fraction = index / documents.length;
-    for (const item of readerFor(await decode(document, pacer))) {
+    for (const item of readerFor(decode(document))) {
       if (typeof item === 'number') {
         fraction = (index + item) / documents.length;
         if (pacer.due) await pacer.rest(fraction);
         continue;
       }
-      const pieces = builder.add(item);
-      while (!pieces.next().done) if (pacer.due) await pacer.rest(fraction);
+      const steps = builder.add(item);
+      while (!steps.next().done) if (pacer.due) await pacer.rest(fraction);
     }
   }
   return builder.finish(fileName.replace(/(.)\.\w+$/, '$1').trim() || '1');

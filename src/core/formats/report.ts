@@ -1,32 +1,28 @@
+import type { LatLon } from '../geometry/types';
 import { LIMITS } from '../limits';
 import { shorten } from '../records/names';
 import { isAreaType, measureShape } from '../shapes';
 import type { Shape } from '../shapes/types';
-import { circleAround, restoreCircle, type CentredCircle } from './circle';
-import { checkFeatureCount, faultyPiece } from './faults';
+import { describeCircle, type CircleDescription } from './circle';
+import { declaredShape } from './declaredShape';
+import { checkFeatureCount, faultyGeometry } from './faults';
 import { checkOrMend } from './mend';
 import { keepWholeLinks, linksOf, tooDeepParts } from './parts';
-import { nameOf, notesOf, numberOf } from './properties';
-import { looksSwapped, swapAxes } from './swapped';
-import type { FaultyPiece, FileField, FilePlace, ImportReport, Piece, Properties, SourceFeature } from './types';
-
-/** A spreadsheet may round what it saves, so a size may be off by this share of itself, and by one unit more. */
-const SIZE_TOLERANCE = 0.001;
-/** So many single rows in a table may be a field's corners, each under a name of its own. */
-const CORNERS_OF_AN_AREA = 3;
+import { nameOf, notesOf, numberOf, type Properties } from './properties';
+import { looksSwapped, swapPaths, swapPoint } from './swapped';
+import type { FaultyGeometry, FileField, FilePlace, Geometry, ImportReport, SourceFeature } from './types';
 
 function numbered(name: string, number?: number): string {
   const suffix = number ? ` ${number}` : '';
   return shorten(name, LIMITS.fieldNameLength - suffix.length).trimEnd() + suffix;
 }
 
-/** A row that is lost leaves no other trace than a size that no longer agrees. */
-function sizeFault(shape: Shape, feature: SourceFeature): FaultyPiece | undefined {
-  const { areaM2, lengthM = 0 } = measureShape(shape);
-  const [key, size, unit] = isAreaType(shape.type) ? ['aream2', areaM2, 'm²'] : ['lengthm', lengthM, 'm'];
-  const stated = numberOf(feature, key);
-  const differs = stated !== undefined && Math.abs(size - stated) > SIZE_TOLERANCE * stated + 1;
-  return differs ? faultyPiece('otherSize', `${feature.properties.get(key)} ${unit}`) : undefined;
+/** A row that is lost may leave no other trace than a size that no longer agrees. */
+function sizeDoubt(shape: Shape, { statedSize }: SourceFeature): FaultyGeometry | undefined {
+  if (!statedSize) return undefined;
+  const { areaM2, lengthM = areaM2 } = measureShape(shape);
+  const differs = Math.abs(lengthM - statedSize.size) > statedSize.tolerance;
+  return differs ? faultyGeometry('otherSize', statedSize.text) : undefined;
 }
 
 function isOurExport(properties: Properties): boolean {
@@ -43,28 +39,26 @@ export class ReportBuilder {
   private readonly report: ImportReport = { fields: [], points: 0, skipped: [], changed: [], hints: [], swapped: 0 };
   private readonly unnamed: FileField[] = [];
   private readonly places = new Map<FileField, FilePlace>();
-  private readonly radiusUnits = new Set<CentredCircle['unit']>();
+  private readonly radiusUnits = new Set<CircleDescription['unit']>();
   private count = 0;
-  private singleRows = 0;
 
   /** With `unswap`, a shape that looks swapped has its latitude and longitude exchanged. */
   constructor(private readonly unswap: boolean) {}
 
-  /** Yields after each piece, so that the caller can pause within a feature of many. */
+  /** Yields after each geometry, so that the caller can pause within a feature of many. */
   *add(feature: SourceFeature): Generator<void, void> {
-    const shapes = feature.pieces.filter((piece) => piece.type !== 'point');
+    const { report } = this;
     // A point beside a shape only places its label.
-    const pieces = shapes.length
-      ? shapes
-      : feature.pieces.flatMap((piece) => (piece.type === 'point' && circleAround(piece.at, feature)) || []);
-    this.count += Math.max(1, pieces.length);
-    checkFeatureCount(this.count);
-    if (!pieces.length) this.report.points += feature.pieces.length;
-    this.singleRows = !pieces.length && feature.isCornerRow ? this.singleRows + 1 : 0;
-    if (this.singleRows === CORNERS_OF_AN_AREA && !this.report.hints.length)
-      this.report.hints.push({ hint: 'oneName' });
-    for (const [index, piece] of pieces.entries()) {
-      this.addPiece(feature, piece, pieces.length > 1 ? index + 1 : undefined);
+    let geometries: Geometry[] = feature.geometries.filter(({ type }) => type !== 'point');
+    const circle = geometries.length ? undefined : describeCircle(feature);
+    if (circle) geometries = feature.geometries.filter((point) => 'at' in point);
+    checkFeatureCount((this.count += Math.max(1, geometries.length)));
+    if (!geometries.length) report.points += feature.geometries.length;
+    if (feature.hint && !report.hints.length) report.hints.push(feature.hint);
+    for (const [index, geometry] of geometries.entries()) {
+      const doubt = feature.doubt ?? (circle && 'around' in circle ? circle.doubt : undefined);
+      const shape = this.shapeOf(geometry, feature, circle);
+      this.addShape(shape, feature, doubt, geometries.length > 1 ? index + 1 : undefined);
       yield;
     }
   }
@@ -83,36 +77,58 @@ export class ReportBuilder {
     return { ...this.report, fields: keepWholeLinks(fields.filter((field) => !tooDeep.has(field))) };
   }
 
-  private addPiece(
+  private shapeOf(
+    geometry: Geometry,
     feature: SourceFeature,
-    piece: Exclude<Piece, { type: 'point' }> | CentredCircle,
+    circle?: CircleDescription | FaultyGeometry,
+  ): Shape | FaultyGeometry {
+    if (geometry.type === 'fault') return geometry;
+    if (geometry.type !== 'point') {
+      const placed = this.countSwapped(geometry.vertices[0]) ? swapPaths(geometry) : geometry;
+      return (placed.type === 'polygon' && declaredShape(placed, feature)) || placed;
+    }
+    const { at } = geometry;
+    if (!at || !circle) return faultyGeometry('noGeometry');
+    if ('fault' in at) return at;
+    if ('fault' in circle) return circle;
+    this.radiusUnits.add(circle.unit);
+    return circle.around(this.countSwapped(at) ? swapPoint(at) : at);
+  }
+
+  /** Counts a shape that looks swapped by this point of it, and says whether to swap it back. */
+  private countSwapped(point?: LatLon): boolean {
+    if (!looksSwapped(point)) return false;
+    this.report.swapped++;
+    return this.unswap;
+  }
+
+  private addShape(
+    read: Shape | FaultyGeometry,
+    feature: SourceFeature,
+    doubt?: FaultyGeometry,
     number?: number,
   ): void {
-    const { place, properties } = feature;
+    const { place, properties, between } = feature;
     const { fields, skipped, changed } = this.report;
     const fullName = nameOf(properties);
     const name = fullName && numbered(fullName, number);
-    const skip = ({ fault, detail }: FaultyPiece): void => void skipped.push({ place, name, reason: fault, detail });
-    if (piece.type === 'fault') return skip(piece);
+    const skip = ({ fault, detail }: FaultyGeometry, doubted?: FileField): void =>
+      void skipped.push({ place, name, reason: fault, detail, between, doubted });
+    if (read.type === 'fault') return skip(read);
+    const checked = checkOrMend(read);
+    if (!checked.ok) return skip(doubt ?? faultyGeometry(checked.fault));
 
-    const read = piece.type === 'centred' ? piece.circle : piece;
-    const swapped = looksSwapped(read);
-    const placed = swapped && this.unswap ? swapAxes(read) : read;
-    const checked = checkOrMend((placed.type === 'polygon' && restoreCircle(placed, feature)) || placed);
-    if (!checked.ok) return skip(faultyPiece(checked.fault));
     const { shape, mended } = checked.value;
-    if (swapped) this.report.swapped++;
-    const fault = feature.statesItsSize && sizeFault(shape, feature);
-    if (fault) return skip(fault);
-
     const fullNotes = notesOf(properties);
     // A field that was split again holds its old parts' notes too, so our own may be past the limit.
     const notes = isOurExport(properties) ? fullNotes : shorten(fullNotes, LIMITS.fieldNotesLength);
-    const field = { name, notes, shape, ...marginOf(shape, feature), ...linksOf(properties) };
-    fields.push(field);
+    const field: FileField = { name, notes, shape, ...marginOf(shape, feature) };
     if (!name) this.unnamed.push(field);
+    const cause = doubt ?? sizeDoubt(shape, feature);
+    if (cause) return skip(cause, field);
+
+    fields.push(Object.assign(field, linksOf(properties)));
     if (field.parentId) this.places.set(field, place);
-    if (piece.type === 'centred') this.radiusUnits.add(piece.unit);
     if (mended) changed.push({ place, name, reason: 'sliverRemoved' });
     if (notes !== fullNotes || !name.startsWith(fullName)) changed.push({ place, name, reason: 'textShortened' });
   }

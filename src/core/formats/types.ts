@@ -1,7 +1,8 @@
 import type { LatLon } from '../geometry/types';
-import type { Shape, ShapeFault } from '../shapes/types';
+import type { Line, Polygon, Shape, ShapeFault } from '../shapes/types';
 import type { DecimalMark } from '../units/parseNumber';
 import type { DistanceUnit } from '../units/units';
+import type { Properties } from './properties';
 
 export const FILE_FORMATS = ['kml', 'kmz', 'geojson', 'csv'] as const;
 export type FileFormat = (typeof FILE_FORMATS)[number];
@@ -33,6 +34,8 @@ export type FileFault =
   | 'noColumns'
   | 'damagedZip'
   | 'noKml'
+  | 'backup'
+  | 'notAngles'
   | 'unknownGrid';
 
 /** Why one feature is left out. */
@@ -46,10 +49,13 @@ export type FeatureFault =
   | 'unknownGrid'
   | 'badRow'
   | 'strayRow'
+  | 'onlyWords'
+  | 'typedAsPoints'
   | 'farCorner'
   | 'lostCorner'
   | 'otherSize'
   | 'badRadius'
+  | 'unplaced'
   | 'tooDeep';
 
 /** How a feature was altered on its way in. */
@@ -68,6 +74,10 @@ export interface Remark<Reason> {
   reason: Reason;
   /** The text at fault, as the file has it. */
   detail?: string;
+  /** Of a table's row that belongs to no field, the names of the fields above and below it. */
+  between?: [string, string];
+  /** The field as far as it could be read, if it is only in doubt. The user may import it anyway. */
+  doubted?: FileField;
 }
 
 /** What the user should know of how the file as a whole was read. */
@@ -84,34 +94,40 @@ export interface ImportReport {
   swapped: number;
 }
 
-export interface FaultyPiece {
+export interface FaultyGeometry {
   type: 'fault';
   fault: FeatureFault;
   detail?: string;
 }
 
 /** Its position matters, and so can be at fault, only if the feature has a radius. */
-export interface PointPiece {
+export interface PointGeometry {
   type: 'point';
-  at?: LatLon | FaultyPiece;
+  at?: LatLon | FaultyGeometry;
 }
 
-/** One piece of a feature's geometry, not yet checked. A ring may still repeat its first vertex. */
-export type Piece = Exclude<Shape, { type: 'circle' }> | PointPiece | FaultyPiece;
+/** One geometry of a feature, not yet checked. A ring may still repeat its first vertex. */
+export type Geometry = Polygon | Line | PointGeometry | FaultyGeometry;
 
-/** Keyed by `propertyKey`. */
-export type Properties = Map<string, string>;
+/** The area in m², or a line's length in metres, that a file states and its corners must give. */
+export interface StatedSize {
+  size: number;
+  tolerance: number;
+  /** As the file has it. */
+  text: string;
+}
 
 export interface SourceFeature {
   place: FilePlace;
   properties: Properties;
-  pieces: Piece[];
+  geometries: Geometry[];
   /** Of the numbers among its properties. A point, unless a table says otherwise. */
   decimalMark?: DecimalMark;
-  /** Its `area_m2` or `length_m` is our own figure, which its corners must still give. */
-  statesItsSize?: boolean;
-  /** It comes from a table with a row to a corner. */
-  isCornerRow?: boolean;
+  statedSize?: StatedSize;
+  /** Why its geometry may be wrong, although it could be read. */
+  doubt?: FaultyGeometry;
+  between?: [string, string];
+  hint?: Hint;
 }
 
 /** Yields features one at a time, and between them the fraction of the text read so far. */

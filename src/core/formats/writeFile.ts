@@ -34,7 +34,7 @@ function concat(chunks: Uint8Array[]): Uint8Array<ArrayBuffer> {
 }
 
 async function encode(
-  pieces: Iterable<string>,
+  texts: Iterable<string>,
   count: number,
   pacer: Pacer,
   pastLimits = false,
@@ -42,8 +42,8 @@ async function encode(
   const encoder = new TextEncoder();
   const chunks: Uint8Array[] = [];
   let size = 0;
-  for (const piece of pieces) {
-    const chunk = encoder.encode(piece);
+  for (const text of texts) {
+    const chunk = encoder.encode(text);
     size += chunk.length;
     if (!pastLimits) checkByteCount(size);
     chunks.push(chunk);

@@ -62,6 +62,52 @@ test.each([
   expect(shapes(await read(text))).toEqual([circle(400, { sector: { startDeg: 300, sweepDeg: 120 } })]);
 });
 
+test.each([
+  'inner_radius,outer_radius\n20,74,40,46',
+  'Radius (m),Inner radius (m)\n20,74,46,40',
+  'Outer dia,Inside diameter\n20,74,92,80',
+  'radius_outer_m,r_inner_km\n20,74,46,0.04',
+  'radius_km,inner radius\n20,74,0.046,0.04',
+  'radius,diameter,inner radius\n20,74,46,92,40',
+])('two radii make a ring: %j', async (text) => {
+  expect(shapes(await read(`lat,lon,${text}`))).toEqual([circle(46, { innerRadiusM: expect.closeTo(40, 9) })]);
+});
+
+test.each([
+  ['Start bearing,End bearing', '30,210'],
+  ['Azimuth from,Azimuth to', '30°,210°'],
+  ['from,to', '30,210'],
+  ['start,arc', '30,180'],
+  ['start_deg,sweep_deg,end_deg', '30,180,210'],
+])('%s make a half circle', async (headings, cells) => {
+  const report = await read(`lat,lon,radius,${headings}\n20,74,46,${cells}`);
+  expect(shapes(report)).toEqual([circle(46, { sector: { startDeg: 30, sweepDeg: 180 } })]);
+});
+
+test.each([
+  ['radius,Angle', '46,90', 'Angle'],
+  ['radius,azimuth,beam_width', '46,60,20', 'azimuth'],
+  ['radius,Start bearing', '46,30', 'Start bearing'],
+  ['radius,End bearing', '46,30', 'End bearing'],
+  ['radius,start,sweep,end', '46,30,180,100', 'end'],
+  ['radius,Sweep (rad)', '46,3.14', 'Sweep (rad)'],
+  ['radius,Bund width', '46,6', 'Bund width'],
+  ['radius,part', '46,half', 'part'],
+  ['radius,diameter', '46,46', 'diameter'],
+  ['radius,End gun radius', '46,25', 'End gun radius'],
+  ['pond radius,bund radius', '40,46', 'bund radius'],
+  ['major radius,minor radius', '46,25', 'major radius'],
+  ['inner_radius', '40', 'inner_radius'],
+])('a size or an angle that cannot be placed is named, and its row left out: %s', async (headings, cells, detail) => {
+  const { fields, skipped } = await read(`lat,lon,${headings}\n20,74,${cells}`);
+  expect([fields, skipped]).toMatchObject([[], [{ reason: 'unplaced', detail }]]);
+});
+
+test('other columns do not disturb a whole circle', async () => {
+  const text = 'lat,lon,radius,inner radius,angle,sector,depth,to\n20,74,46,0,360,12,3,Ram';
+  expect(shapes(await read(text))).toEqual([circle(46)]);
+});
+
 test("a fix's accuracy is no circle", async () => {
   expect(await read('name,lat,lon,accuracy radius\nWell,20,74,4')).toMatchObject({ fields: [], points: 1 });
 });

@@ -24,7 +24,7 @@ test('features one to a line, with no names, are numbered after the file', async
   expect(sizes(await read(`${line}\n${line}\n`, 'Gat 7.json')).flat()).toEqual(['Gat 7 1', 10_000, 'Gat 7 2', 10_000]);
 });
 
-test('each piece of a multi-part feature is a numbered field, and a bad piece costs only itself', async () => {
+test('each geometry of a multi-part feature is a numbered field, and a bad geometry costs only itself', async () => {
   const coordinates = [[closed(square(100)), closed(square(20, 10))], [[[74, 20]]], [closed(square(50, 200))]];
   const report = await read(collection([feature({ name: 'A' }, { type: 'MultiPolygon', coordinates })]));
   expect(sizes(report).flat()).toEqual(['A 1', 9600, 'A 3', 2500]);

@@ -17,6 +17,7 @@ test.each([
   ['unknownFormat', bytesOf('<gpx><trk/></gpx>')],
   ['unknownFormat', bytesOf('{"daily":{}}')],
   ['noColumns', bytesOf('name,owner\nA,Ram')],
+  ['backup', bytesOf('Land Plot Measurement backup\n\0\0')],
   ['notText', Uint8Array.of(0xff, 0xd8, 0xff, 0xe0)],
   ['tooLarge', new Uint8Array(LIMITS.maxImportBytes + 1)],
 ])('refuses a file whole: %s %#', async (fault, bytes) => {

@@ -58,6 +58,7 @@ test.each([
     table('name,lat,lon', firstOnly('A', ONE, '-do-'), firstOnly('B', TWO, '""""'), firstOnly('C', SIX, '〃')),
   ],
   ['names written in two ways', table('name,lat,lon', rows('A,@', ONE), firstOnly('B', TWO), rows('C,@', SIX))],
+  ['one name written once over each', table('name,lat,lon', ...[ONE, TWO, SIX].map((ring) => firstOnly('Ram', ring)))],
   ['headings in Hindi', table('जगह,अक्षांश,देशांतर', three('नहर,@', 'कुआँ,@', 'बाग,@'))],
   [
     'heights that change along the way',
@@ -244,36 +245,127 @@ test('a list of wells is no field', async () => {
   });
 });
 
-test('a closed ring within another of the same name is its hole', async () => {
-  const text = table('name,lat,lon', rows('A,@', close(ONE)), rows('A,@', close(square(20, 10))));
+const HOLE = square(20, 10);
+test.each([
+  table('name,lat,lon', rows('A,@', close(ONE)), rows('A,@', close(HOLE))),
+  table('name,lat,lon', rows('A,@', close(ONE)), '', rows('A,@', close(HOLE)), rows('A,@', [ONE[0]])),
+  table('name,lat,lon', rows('A,@', ONE), '', rows('A,@', close(HOLE))),
+  table('name,point,lat,lon', rows('A,#,@', ONE), rows('A,#,@', close(HOLE))),
+  table('name,ring,lat,lon', rows('A,outer,@', ONE), rows('A,inner,@', HOLE)),
+  table('name,vertex_part_ring,lat,lon', rows('A,0,@', close(ONE)), rows('A,1,@', close(HOLE))),
+])('a closed ring within another of its name is a hole, as is an inner ring: %#', async (text) => {
   expect((await areasOf(text)).areas).toEqual([9600]);
 });
 
-describe('a doubtful row leaves out its field, and is named', () => {
+test.each([
+  ['East', 'West'],
+  ['Ramesh', 'Rajesh'],
+  ['12/3', '1/23'],
+  ['1.2', '12'],
+])('%s and %s are two names', async (one, other) => {
+  const text = table('name,lat,lon', rows(`${one},@`, ONE), rows(`${other},@`, box(103, 153)));
+  expect(await areasOf(text)).toEqual({ areas: [10_000, 5000], skipped: [], points: 0 });
+});
+
+test.each([
+  ['its label', table('name,point,lat,lon', rows('A,#,@', ONE), rows('A,Well,@', [at(50, 50)]))],
+  ['its numbered label', table('name,point,lat,lon', rows('A,Well #,@', [at(-9, 50)]), rows('A,Stone #,@', ONE))],
+  ['its name among corners', table('plot,name,lat,lon', rows('7,%,@', ONE), rows('7,Gate,@', [at(-9, 50)]))],
+  ['its type', table('name,type,lat,lon', rows('A,,@', ONE).toSpliced(2, 0, `A,Point,${pair(at(150, 50))}`))],
+  ['its name, on the land', table('name,lat,lon', rows('A,@', ONE).toSpliced(2, 0, `Well,${pair(at(50, 50))}`))],
+  [
+    'its name, amid numbers',
+    table('name,pt,lat,lon', rows('A,#,@', ONE).toSpliced(2, 0, `Gate,,${pair(at(150, 50))}`)),
+  ],
+])('a row is a point by %s', async (_, text) => {
+  expect(await areasOf(text)).toEqual({ areas: [10_000], skipped: [], points: 1 });
+});
+
+test('corners that are all labelled in words are still corners', async () => {
+  const text = table('name,corner,lat,lon', labelled('A', ['Neem', 'Well', 'Road', 'Canal'], ONE));
+  expect(await areasOf(text)).toEqual({ areas: [10_000], skipped: [], points: 0 });
+});
+
+test('wells of one name, each after its field, are no field', async () => {
+  const text = table(
+    'name,lat,lon',
+    ...[ONE, TWO, SIX].map((ring, i) => [...rows(`F${i},@`, ring), `Well,${pair(at(9 + i, 9 * i))}`]),
+  );
+  expect(await areasOf(text)).toEqual({ areas: AREAS, skipped: [], points: 3 });
+});
+
+test('only numbered or compass-named columns are corners', async () => {
+  const headings = (names) => `name,${names.map((name) => `${name} lat,${name} lon`)}`;
+  const row = `A,${[...ONE, at(50, 50)].map(pair)}`;
+  for (const names of [
+    ['SW', 'SE', 'NE', 'NW', 'Well'],
+    ['S', 'E', 'N', 'W', 'Well 1'],
+    ['A', 'B', 'C', 'D', 'Centre'],
+  ]) {
+    expect((await areasOf(table(headings(names), row))).areas).toEqual([10_000]);
+  }
+  const places = table('name,house,well,field', `A,${ONE.slice(1).map((point) => `"${pair(point)}"`)}`);
+  expect((await areasOf(places)).areas).toEqual([]);
+});
+
+test('a long wedge is a field', async () => {
+  expect((await areasOf(table('name,lat,lon', rows('A,@', [at(0, 0), at(20, 0), at(10, 600)])))).areas).toEqual([6000]);
+});
+
+test.each(['measured by Ram', 'see,the,note', 'Sheet 2,,'])(
+  'a row of other words is reported with the fields that it lies between, and both are imported: %s',
+  async (words) => {
+    for (const write of [(name, ring) => rows(`${name},@`, ring), firstOnly]) {
+      const report = await read(table('name,lat,lon', write('A', ONE), words, write('B', SIX)));
+      expect(sizes(report).flat()).toEqual(['A', 10_000, 'B', 12_000]);
+      expect(report.skipped).toMatchObject([{ place: { number: 6 }, reason: 'onlyWords', between: ['A', 'B'] }]);
+    }
+  },
+);
+
+describe('a field in doubt is not imported, and its row is named', () => {
   /** Rows 6 to 9 are the second field's. */
   const withRow = (number: number, row: string, lines = three('Mango,@', 'Tank 12,@', 'Canal,@')) =>
     table(
       'name,lat,lon',
       lines.map((line, i) => (i === number - 2 ? row.replace('@', line.replace(/^[^,]*,/, '')) : line)),
     );
+  const doubted = ({ skipped }) =>
+    skipped.map(({ place, reason, doubted }) => [place.number, reason, ...sizes({ fields: [doubted] })[0]]);
 
   test.each([
-    [9, 'strayRow', 'Tnak 12,@'],
-    [9, 'strayRow', 'Tank 21,@'],
-    [9, 'strayRow', ',@'],
-    [9, 'strayRow', 'टंकी,@'],
-    [7, 'strayRow', 'Well,@'],
-    [9, 'badRow', '@'],
-    [9, 'badRow', '@,'],
-    [9, 'badRow', 'Tank,12,@'],
-    [8, 'badRow', 'Tank 12,,'],
+    [7, 'strayRow', 'Tnak 12,@'],
+    [8, 'onlyWords', 'Tank 12,,'],
+    [9, 'notNumber', 'Tank 12,n/a,74'],
+    [6, 'notNumber', 'Tank 12,20.0001 74.0001'],
     [8, 'farCorner', 'Tank 12,0,0'],
-    [6, 'farCorner', 'Tank 12,20.1,74.001'],
-  ])('row %i, %s: %s', async (number, reason, row) => {
-    const { areas, skipped } = await areasOf(withRow(number, row));
-    // The first field has the same corner, and may be left out with it.
-    expect(areas.filter((area) => area !== 10_000)).toEqual([12_000]);
-    expect(skipped).toEqual([[number, reason]]);
+    [8, 'farCorner', 'Tank 12,29.0009,74.001'],
+  ])('it is offered without row %i, %s: %s', async (number, reason, row) => {
+    const report = await read(withRow(number, row));
+    expect(sizes(report).flat()).toEqual(['Mango', 10_000, 'Canal', 12_000]);
+    expect(doubted(report)).toEqual([[number, reason, 'Tank 12', 2500]]);
+  });
+
+  test.each(['@', '@,', 'Tank,12,@', '#REF!,#REF!,#REF!', '#N/A,@', ',@'])(
+    'a row that may be of either neighbour puts both in doubt: %s',
+    async (row) => {
+      const report = await read(withRow(9, row));
+      expect(sizes(report)).toEqual([['Mango', 10_000]]);
+      expect(doubted(report)).toMatchObject([
+        { 0: 9, 2: 'Tank 12' },
+        { 0: 9, 2: 'Canal', 3: 12_000 },
+      ]);
+    },
+  );
+
+  test('a spike is offered as it is written', async () => {
+    const report = await read(table('name,lat,lon', rows('A,@', [at(0, 0), at(10, -5), at(20, 0), at(10, 600)])));
+    expect(doubted(report)).toEqual([[5, 'farCorner', 'A', 6050]]);
+  });
+
+  test('so are rows of one name in a table whose every type is point', async () => {
+    const report = await read(table('name,type,lat,lon', rows('A,Point,@', ONE)));
+    expect(doubted(report)).toEqual([[2, 'typedAsPoints', 'A', 10_000]]);
   });
 
   test.each([
@@ -282,12 +374,6 @@ describe('a doubtful row leaves out its field, and is named', () => {
       table('name,point,lat,lon', `A,1,${pair(ONE[0])}`, `,2,${pair(ONE[1])}`, ',3,,', `,4,${pair(ONE[3])}`),
       4,
       'badRow',
-    ],
-    [
-      "a slip in a triangle's last name",
-      table('plot,lat,lon', rows('7,@', ONE.slice(0, 2)), rows('7a,@', [ONE[2]])),
-      4,
-      'strayRow',
     ],
     [
       'a row shifted into another position',
@@ -324,12 +410,6 @@ describe('a doubtful row leaves out its field, and is named', () => {
       'lostCorner',
     ],
     [
-      'half of its rows misspelt',
-      table('name,lat,lon', rows('Mango,@', SIX.slice(0, 3)), rows('Mnago,@', SIX.slice(3))),
-      5,
-      'strayRow',
-    ],
-    [
       'a lost name under a name written once',
       table(
         'name,lat,lon',
@@ -342,7 +422,7 @@ describe('a doubtful row leaves out its field, and is named', () => {
     expect(await areasOf(text)).toEqual({ areas: [], skipped: [[row, reason]], points: 0 });
   });
 
-  test.each([1, 3])('%i of its corners added at the end of the table', async (late) => {
+  test.each([1, 2])('%i of its corners added at the end of the table', async (late) => {
     const text = table(
       'name,lat,lon',
       rows('A,@', SIX.slice(0, -late)),
@@ -375,7 +455,8 @@ describe('a doubtful row leaves out its field, and is named', () => {
     const damages: ((row: string) => string)[] = [
       (row) => row.replace(/^[^,]*/, ''),
       (row) => row.replace(/^[^,]*,/, ''),
-      (row) => row.slice(1),
+      () => '#REF!,#REF!,#REF!',
+      (row) => row.replace(/^[^,]*/, '#N/A'),
       (row) => row.replace(',', ' '),
       (row) => row.replace(/,[^,]*$/, ''),
       (row) => row.replace(/\./g, ','),
@@ -385,19 +466,29 @@ describe('a doubtful row leaves out its field, and is named', () => {
       (row) => `"${row}`,
       (row) => `${row}\n${row}`,
     ];
-    const lines = three('Mango,@', 'Tank side,@', 'Canal,@');
-    for (const damage of damages) {
-      for (const damaged of lines.keys()) {
-        const text = table(
-          'name,lat,lon',
-          lines.map((row, i) => (i === damaged ? damage(row) : row)),
-        );
-        const { areas, skipped } = await areasOf(text);
-        expect([text, areas.filter((area) => !AREAS.includes(area))]).toEqual([text, []]);
-        expect([text, areas.length + skipped.length >= 3, areas.length >= 1]).toEqual([text, true, true]);
+    const namedOnce = [...firstOnly('Mango', ONE), ...firstOnly('Tank side', TWO), ...firstOnly('Canal', SIX)];
+    for (const lines of [three('Mango,@', 'Tank side,@', 'Canal,@'), namedOnce]) {
+      // Where names are written once, a blank in place of one leaves no trace.
+      for (const damage of damages.slice(lines === namedOnce ? 1 : 0)) {
+        for (const damaged of lines.keys()) {
+          const text = table('name,lat,lon', lines.with(damaged, damage(lines[damaged])));
+          const { areas, skipped } = await areasOf(text);
+          expect([text, areas.filter((area) => !AREAS.includes(area))]).toEqual([text, []]);
+          expect([text, areas.length === 3 || skipped.length > 0, areas.length >= 1]).toEqual([text, true, true]);
+        }
       }
     }
   });
+
+  test.each(['broken', 'x,y,z', 'x,n/a,74', ',20.0009', '#REF!,#REF!,#REF!'])(
+    'under a name that is written once, a third row of %s leaves no line',
+    async (row) => {
+      for (const ring of [ONE, ONE.slice(0, 3)]) {
+        const report = await read(table('name,lat,lon', firstOnly('A', ring).with(2, row), firstOnly('B', SIX)));
+        expect(report.fields.filter(({ name }) => name !== 'B')).toEqual([]);
+      }
+    },
+  );
 });
 
 test.each([
@@ -445,10 +536,16 @@ describe('our own CSV', () => {
       { seed: 4, numRuns: 50 },
     );
   });
+});
 
-  test("is the only one held to its areas: a deed's may differ", async () => {
-    expect((await areasOf(table('name,lat,lon,area_m2', rows('A,@,9000', ONE)))).areas).toEqual([10_000]);
-  });
+test.each([
+  ['area_m2', 9000, []],
+  ['Area (acres)', 2, []],
+  ['Area (bigha)', 1, []],
+  ['area_m2', 20_000, [[2, 'otherSize']]],
+  ['Hectares', 1.55, [[2, 'otherSize']]],
+])("a deed's area may be a little off, and is a doubt if it is far off: %s %d", async (heading, area, skipped) => {
+  expect((await areasOf(table(`name,lat,lon,${heading}`, rows(`A,@,${area}`, ONE)))).skipped).toEqual(skipped);
 });
 
 test('fields in the Arctic that would not be with their angles swapped are counted, and swapped when asked', async () => {

@@ -1,136 +1,82 @@
-import type { LatLon } from '@/core/geometry/types';
-import { LIMITS } from '@/core/limits';
-import { checkFeatureCount, faultyPiece } from '../faults';
-import type { FeatureReader, Piece, Properties } from '../types';
+// Makes features of a table that has a row to a corner.
+import { checkFeatureCount } from '../faults';
+import { Properties } from '../properties';
+import type { FeatureReader, Geometry, SourceFeature } from '../types';
+import { cutRuns, joinRuns, sharePillars, type Boundary } from './boundaries';
 import { cellText } from './cells';
-import { farFromTheRest } from './farCorner';
-import { groupRows, type Group } from './groups';
-import type { Header } from './header';
-import { areSharedPillars, indexAfterGap, inNumberedOrder, ordinalOf } from './labels';
-import { findLayout, type Layout } from './layout';
-import { quotePosition } from './position';
-import { positionsOf } from './rings';
-import { withoutStrays } from './strays';
-import { AREA_ROWS, spanAt, type Corner, type CornerTable } from './table';
+import { standsApart, type CornerTable } from './cornerTable';
+import { doubtNeighbours, lostCorner, readBoundary, statedSize } from './doubts';
+import { propertiesOf, type Header } from './header';
+import { roleOf } from './headings';
+import { MIN_CORNERS } from './labels';
+import type { Naming } from './names';
+import type { PositionColumns } from './position';
 
-/** A group's corners in their order round the field. */
-interface Outline {
-  corners: Corner[];
-  points: LatLon[];
-  isArea: boolean;
-  isNumbered: boolean;
-}
-
-/** How a table's labels count each field's corners. Undefined where they are shared pillars, which count nothing. */
-type Counting = { ordinalAt(corner: Corner): number; someStartAtOne: boolean } | undefined;
-
-function countingOf(groups: Group[], { labelOf }: Layout, { isOurs }: Header): Counting {
-  const fields = groups.map(({ corners }) => corners).filter(({ length }) => length >= AREA_ROWS);
-  if (!isOurs && areSharedPillars(fields, labelOf)) return undefined;
-  const ordinalAt = (corner: Corner): number => ordinalOf(labelOf(corner));
-  return { ordinalAt, someStartAtOne: fields.some(([first]) => ordinalAt(first) === 1) };
-}
-
-function outlineOf({ corners: rows, type }: Group, counting: Counting): Outline {
-  const numbered = counting && inNumberedOrder(rows);
-  const corners = numbered ?? rows;
-  const isArea = type ? type === 'area' : corners.length >= AREA_ROWS;
-  return { corners, points: positionsOf(corners), isArea, isNumbered: !!numbered };
-}
-
-/** The index of the corner that follows a lost one, or −1. */
-function afterLostCorner(corners: Corner[], counting: Counting, { isOurs }: Header): number {
-  // Our own tables are held to the areas that they state, which are on the first row.
-  if (isOurs) return corners[0].number > 1 ? 0 : -1;
-  return counting ? indexAfterGap(corners.map(counting.ordinalAt), counting.someStartAtOne) : -1;
-}
-
-/** The first thing wrong with a group's own rows. */
-function doubtAbout({ corners, points, isArea }: Outline, counting: Counting, header: Header): Group['doubt'] {
-  const faulty = corners.find(({ fault }) => fault);
-  if (faulty?.fault) return { rowNumber: faulty.rowNumber, fault: faulty.fault };
-  if (corners.length === 1 || corners.length > LIMITS.maxPoints) return undefined;
-
-  const far = farFromTheRest(points, !header.isOurs && isArea);
-  if (far >= 0)
-    return { rowNumber: corners[far].rowNumber, fault: faultyPiece('farCorner', quotePosition(points[far], header)) };
-  const afterGap = afterLostCorner(corners, counting, header);
-  return afterGap < 0 ? undefined : { rowNumber: corners[afterGap].rowNumber, fault: faultyPiece('lostCorner') };
-}
-
-/** Rows that run on under a second name are two fields, with nothing to show where the first ends. */
-function secondName({ corners }: Group, { naming, keys }: Layout): Group['doubt'] {
-  for (const spans of naming.filter((column) => !keys.includes(column))) {
-    const [, second] = corners.filter(({ index }) => {
-      const { start, key } = spanAt(spans, index);
-      return start === index && key !== '';
-    });
-    if (second) return { rowNumber: second.rowNumber, fault: faultyPiece('strayRow') };
-  }
-  return undefined;
-}
-
-function toPiece({ corners, points, isArea, isNumbered }: Outline, type: Group['type']): Piece {
-  if (!isArea) return corners.length > 1 || type ? { type: 'line', vertices: points } : { type: 'point' };
-  if (isNumbered && corners[0].ring === corners[corners.length - 1].ring)
-    return { type: 'polygon', vertices: points, holes: [] };
-  const rings = new Map<number, LatLon[]>();
-  corners.forEach(({ ring }, index) => {
-    if (!rings.has(ring)) rings.set(ring, []);
-    rings.get(ring)?.push(points[index]);
-  });
-  const [vertices, ...holes] = [...rings].sort(([a], [b]) => a - b).map(([, ring]) => ring);
-  return { type: 'polygon', vertices, holes };
-}
-
-/** Names each group by its chief name, and adds its number or its holder where that name is shared. */
-function namesOf(groups: Group[], { naming }: Layout): string[] {
-  const words = groups.map(({ corners }) =>
-    naming.map((spans) => spanAt(spans, corners[corners.length - 1].index).text),
-  );
+/** Gives each boundary its chief name, with its number or its holder added where that name is shared. */
+function namer(boundaries: Boundary[], { columns }: Naming, { keys, isOurs }: Header): (names: string[]) => string {
   const uses = new Map<string, number>();
-  for (const [chief] of words) uses.set(chief, (uses.get(chief) ?? 0) + 1);
-  return words.map((all) => (all[0] && uses.get(all[0]) === 1 ? all[0] : all.filter(Boolean).join(' ')));
+  for (const { names } of boundaries) uses.set(names[0], (uses.get(names[0]) ?? 0) + 1);
+  const tellsApart = columns.map(
+    (column, i) =>
+      roleOf(keys[column] ?? '') !== 'id' && boundaries.some(({ names }) => names[i] !== boundaries[0].names[i]),
+  );
+  return (names) =>
+    isOurs || (names[0] && uses.get(names[0]) === 1)
+      ? names[0]
+      : names.filter((name, i) => name && (!i || tellsApart[i])).join(' ');
 }
 
-/** A field's other details are on the row of its first corner. */
-function propertiesAt({ index }: Corner, name: string, table: CornerTable, layout: Layout): Properties {
-  const properties: Properties = new Map();
-  for (const column of table.columns) {
-    const text = cellText(column.cellAt(index));
-    if (text !== '' && column.role !== 'name' && !properties.has(column.key)) properties.set(column.key, text);
+function bareFeature(row: number, geometry: Geometry): SourceFeature {
+  return { place: { unit: 'row', number: row }, properties: new Properties(), geometries: [geometry] };
+}
+
+/** The features of a table's rows, with progress from 0 to 1. */
+export function* readCorners(
+  table: CornerTable,
+  header: Header,
+  { quote }: PositionColumns,
+  naming: Naming,
+): FeatureReader {
+  const { isOurs, decimalMark, readRow } = header;
+  const ownerless = table.strays.filter((stray) => !doubtNeighbours(stray));
+  const labelsCount = isOurs || naming.label < 0 || !sharePillars(table.runs);
+  const boundaries: Boundary[] = [];
+  for (const boundary of cutRuns(joinRuns(table.runs, isOurs), isOurs, labelsCount)) {
+    checkFeatureCount(boundaries.push(boundary));
+    yield 0;
   }
-  return layout.hasNames ? properties.set('name', name) : properties;
-}
+  const nameOf = namer(boundaries, naming, header);
 
-/** Runs a step of the work to its end, reporting the same progress at each of its pauses. */
-function* pausing<Value>(step: Generator<void, Value>, progress: number): Generator<number, Value> {
-  for (let next = step.next(); ; next = step.next()) {
-    if (next.done) return next.value;
-    yield progress;
-  }
-}
-
-/** The fields of a table, with progress from 0 to 1. One with a doubtful row is left out whole, and the row is named. */
-export function* readCorners(table: CornerTable): FeatureReader {
-  const { header } = table;
-  const layout = yield* pausing(findLayout(table), 0);
-  const groups = yield* pausing(withoutStrays(yield* pausing(groupRows(table, layout), 0)), 0);
-  checkFeatureCount(groups.length);
-  const names = namesOf(groups, layout);
-  const counting = countingOf(groups, layout, header);
-
-  for (const [index, group] of groups.entries()) {
-    const outline = outlineOf(group, counting);
-    const doubt = doubtAbout(outline, counting, header) ?? group.doubt ?? secondName(group, layout);
-    yield index / groups.length;
-    yield {
-      place: { unit: 'row', number: (doubt ?? group.corners[0]).rowNumber },
-      properties: propertiesAt(outline.corners[0], names[index], table, layout),
-      pieces: [doubt?.fault ?? toPiece(outline, group.type)],
-      decimalMark: header.decimalMark,
-      statesItsSize: header.isOurs,
-      isCornerRow: true,
+  let points = 0;
+  const reported = new Set<number | undefined>();
+  for (const [index, boundary] of boundaries.entries()) {
+    const [outer] = boundary.rings;
+    const { geometry, doubt: ownDoubt } = readBoundary(boundary, quote, isOurs);
+    const midway = (naming.areMidway ? outer : [])
+      .map(({ number, start }) => ({ number, name: cellText(readRow(number, start).cells[naming.columns[0]]) }))
+      .filter(({ name }) => name);
+    const gap = labelsCount ? lostCorner(boundary, boundaries[index - 1]?.rings[0].at(-1), isOurs) : undefined;
+    const doubt = ownDoubt ?? gap ?? (midway.length > 1 ? standsApart(midway[1].number) : undefined);
+    const name = midway.at(0)?.name ?? (boundary.names.length ? nameOf(boundary.names) : undefined);
+    points = geometry.type === 'point' ? points + 1 : 0;
+    reported.add(doubt?.row);
+    const feature: SourceFeature = {
+      place: { unit: 'row', number: doubt?.row ?? outer[0].number },
+      // A field's other details are on the row of its first corner.
+      properties: propertiesOf(readRow(outer[0].number, outer[0].start).cells, header, name),
+      geometries: [geometry],
+      decimalMark,
+      doubt: doubt?.cause,
+      hint: points === MIN_CORNERS ? { hint: 'oneName' } : undefined,
     };
+    feature.statedSize = statedSize(feature, geometry.type === 'polygon', isOurs);
+    yield index / boundaries.length;
+    yield feature;
   }
+
+  for (const { row, cause, beside } of ownerless) {
+    const [above, below] = beside.map((run) => run && nameOf(run.names));
+    if (!reported.has(row)) yield { ...bareFeature(row, cause), between: above && below ? [above, below] : undefined };
+  }
+  for (let point = 0; point < table.points; point++) yield bareFeature(0, { type: 'point' });
 }

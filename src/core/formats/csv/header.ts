@@ -1,37 +1,36 @@
 import type { DecimalMark } from '@/core/units/parseNumber';
+import { areaUnitNamed, distanceUnitNamed } from '@/core/units/spellings';
 import { FileError } from '../faults';
-import { propertyKey } from '../properties';
-import { readRadiusKey } from '../radiusKey';
-import { cornersAmong, findColumns, findCornerColumns, roleOf, type Columns, type Role } from './headings';
-import { readRows, type Row } from './rows';
+import { Properties, propertyKey } from '../properties';
+import { cellText, isBlank } from './cells';
+import { findColumn } from './headings';
+import { findAxes, findCornerColumns, findPosition, holdsPosition, type PositionColumns } from './position';
+import { rowReader, type Row, type RowReader } from './rows';
 import { holdsShape } from './shapeCell';
 
 const DELIMITERS = [',', ';', '\t', '|'];
-const MAX_TITLE_ROWS = 50;
 const MAX_COLUMNS = 2000;
-/** Rows under the heading that show what its columns hold. */
-const SAMPLE_ROWS = 20;
+const MAX_TITLE_ROWS = 50;
+/** How much of a table is read to find its headings, and to see what its columns hold. */
+const SAMPLE = { rows: 250, characters: 128 * 1024 };
 
-const MIN_CORNERS = 3;
-const MAX_POSITION_LENGTH = 100;
-
-const UNIT = /^[([]?(|-|°[ne]?|dd|(decimal )?deg(rees)?( [ne])?|k?m[2²]?|ft|feet|met(re|er)s|ha|acres?)[)\]]?$/i;
-/** Two angles in one cell: with decimals, or with the letters of their hemispheres. */
-const POSITION = /^[\s(]*-?\d+\.\d+°?\s*[,\s]\s*-?\d+\.\d+|\d[^a-z]*[NS][^a-z]*\d[^a-z]*[EW]\W*$|^N[^a-z]*\dE/i;
-
-/** Where a position is: in two cells, or both angles in the one cell at `position`. The others are then −1. */
-export type PositionColumns = Record<'lat' | 'lon' | 'position', number>;
+const ANGLE_UNIT = /^(|-|°[nsew]?|[nsew]|d|dd|(decimal )?deg(rees)?( [nsew])?|min(ute)?s?|sec(ond)?s?)$/i;
 
 export interface Header {
-  delimiter: string;
-  row: Row;
-  /** The number of its last row, since a row of units may follow the headings. */
-  lastRowNumber: number;
-  /** Each heading, as `propertyKey` leaves it. */
+  readRow: RowReader;
+  /** The last row above the data, since a row of units may follow the headings. */
+  lastRow: Row;
+  /** As the heading row has them. */
+  cells: string[];
+  /** With their units. */
+  headings: string[];
   keys: string[];
-  columns: Columns & PositionColumns;
-  /** Each corner's columns, in a table that has a row to a field. Otherwise empty. */
-  cornerColumns: PositionColumns[];
+  /** The first rows of data. */
+  sample: Row[];
+  position?: PositionColumns;
+  corners: PositionColumns[];
+  /** Each is a column's index, or −1. */
+  columns: Record<'shape' | 'type' | 'ring' | 'label', number>;
   /** As the table's degrees have it, which have no thousands to confuse it with. */
   decimalMark: DecimalMark;
   /** Whether this app wrote the table. */
@@ -39,108 +38,100 @@ export interface Header {
 }
 
 function firstRows(text: string, delimiter: string): Row[] {
-  const first: Row[] = [];
-  for (const { rows } of readRows(text, delimiter)) {
-    first.push(...rows.slice(0, MAX_TITLE_ROWS + SAMPLE_ROWS));
-    // Two rows are enough when they are whole shapes, which may be megabytes long.
-    if (first.length >= MAX_TITLE_ROWS + SAMPLE_ROWS || first.slice(1).some(({ cells }) => cells.some(holdsShape)))
-      break;
+  const start = text.slice(0, SAMPLE.characters);
+  const readRow = rowReader(start, delimiter);
+  const rows: Row[] = [];
+  for (let at = 0; at < start.length && rows.length < SAMPLE.rows; at = rows[rows.length - 1].end) {
+    rows.push(readRow(rows.length + 1, at));
   }
-  return first;
+  return rows.map((row) => ({ ...row, cells: row.cells.slice(0, MAX_COLUMNS) }));
 }
 
-/** Forms and scripts call a column of shapes or positions anything, so its cells decide. */
-function columnHolding(holds: (cell: string) => boolean, below: Row[]): number {
-  return below.map(({ cells }) => cells.findIndex(holds)).find((index) => index >= 0) ?? -1;
+function unitsIn({ cells }: Row): string[] | undefined {
+  const units = cells.map((cell) => cell.trim().replace(/^[([]|[)\]]$/g, ''));
+  const isUnit = (unit: string): boolean => ANGLE_UNIT.test(unit) || !!(distanceUnitNamed(unit) ?? areaUnitNamed(unit));
+  return units.every(isUnit) ? units : undefined;
 }
 
-function holdsPosition(cell: string): boolean {
-  return cell.length <= MAX_POSITION_LENGTH && !holdsShape(cell) && POSITION.test(cell);
-}
-
-function cornerColumnsOf(headings: string[], below: Row[]): PositionColumns[] {
-  // Data tools number a repeated heading: `lat`, `lat.1`, `lat.2`.
-  const keys = headings.map((heading) => propertyKey(heading.trim().replace(/\.\d+$/, '')));
-  const inTwoCells = findCornerColumns(keys).map((pair) => ({ ...pair, position: -1 }));
-  const filled = [...keys.keys()].filter((index) => below.some(({ cells }) => holdsPosition(cells[index] ?? '')));
-  // A later column may be blank all through the sample, so any that is headed like a filled one counts too.
-  const stems = keys.map((key) => key.replace(/\d+/, ''));
-  const filledStems = new Set(filled.map((index) => stems[index]).filter(Boolean));
-  const positions = [...keys.keys()].filter((index) => filled.includes(index) || filledStems.has(stems[index]));
-  const inOneCell = cornersAmong(positions, keys).map((position) => ({ lat: -1, lon: -1, position }));
-  return [inTwoCells, inOneCell].find((corners) => corners.length >= MIN_CORNERS) ?? [];
-}
-
-/** Whether most rows go on with the field above them, under a name that is repeated or written once. */
-function holdsCorners(keys: string[], below: Row[]): boolean {
-  const columnsOf = (...roles: Role[]): number[] =>
-    [...keys.keys()].filter((index) => roles.includes(roleOf(keys[index])));
-  const naming = [columnsOf('plot'), columnsOf('name'), columnsOf('holder')].find(({ length }) => length) ?? [];
-  const names = below.map(({ cells }) => naming.map((index) => cells[index]?.trim()).join(''));
-  const goingOn = names.filter((name, row) => name === '' || name === names[row - 1]);
-  return names.some(Boolean) && goingOn.length > names.length / 2;
-}
-
-function isUnitsRow({ cells }: Row, headings: Row): boolean {
-  const isName = (index: number): boolean =>
-    ['name', 'plot', 'holder'].includes(roleOf(propertyKey(headings.cells[index] ?? '')));
-  return cells.every((cell, index) => UNIT.test(cell.trim()) && !(isName(index) && /[a-z]/i.test(cell)));
-}
-
-function headerAt(index: number, rows: Row[], delimiter: string): Header {
-  const row = rows[index];
-  const width = Math.min(row.cells.length, MAX_COLUMNS);
-  const below = rows
-    .slice(index + 1, index + 1 + SAMPLE_ROWS)
-    .map((one) => ({ ...one, cells: one.cells.slice(0, width) }));
-  const units = below.length && isUnitsRow(below[0], row) ? below[0] : undefined;
-  const keys = row.cells
-    .slice(0, width)
-    .map((cell, column) => propertyKey(units ? `${cell} (${units.cells[column] ?? ''})` : cell));
-  const columns = { ...findColumns(keys), position: -1 };
-  const isOurs = keys.includes('fieldno') && Math.min(columns.ring, columns.label, columns.type) >= 0;
-  if (columns.shape < 0 && !isOurs) columns.shape = columnHolding(holdsShape, below);
-  if (columns.lat < 0 || columns.lon < 0) {
-    const position = columnHolding(holdsPosition, below);
-    Object.assign(columns, { lat: -1, lon: -1, position });
+function readHeader([row, ...below]: Row[], readRow: RowReader): Header {
+  const units = below.length ? unitsIn(below[0]) : undefined;
+  const headings = row.cells.map((cell, column) => (units?.[column] ? `${cell.trim()} (${units[column]})` : cell));
+  const keys = headings.map(propertyKey);
+  const sample = below.slice(units ? 1 : 0).filter(({ cells }) => !isBlank(cells));
+  const [shape, type, ring, label] = (['shape', 'type', 'ring', 'label'] as const).map((one) => findColumn(keys, one));
+  const columns = { shape, type, ring, label };
+  const isOurs = keys.includes('fieldno') && Math.min(ring, label, type) >= 0;
+  if (shape < 0 && !isOurs) {
+    columns.shape = keys.findIndex((_, column) => sample.some(({ cells }) => holdsShape(cells[column] ?? '')));
   }
-  if (!readRadiusKey(keys[columns.radius] ?? '')?.isPlain && holdsCorners(keys, below)) columns.radius = -1;
-  const hasCommas = below.some(({ cells }) => /\d,\d/.test(cells[columns.lat] ?? ''));
-  const cornerColumns = columns.shape < 0 ? cornerColumnsOf(row.cells.slice(0, width), below) : [];
-  const lastRowNumber = (units ?? row).number;
-  return { delimiter, row, lastRowNumber, keys, columns, cornerColumns, decimalMark: hasCommas ? ',' : '.', isOurs };
+  const single = findPosition(headings, sample);
+  const hasMinutes = !!single && single.columns.length > 2;
+  const corners = columns.shape < 0 && !hasMinutes ? findCornerColumns(headings, sample) : [];
+  const position = corners.length ? undefined : single;
+  const degreeColumns = position && position.columns.length > 1 ? position.columns : [];
+  const hasCommas = sample.some(({ cells }) => degreeColumns.some((column) => /\d,\d/.test(cells[column] ?? '')));
+  const decimalMark = hasCommas ? ',' : '.';
+  const lastRow = units ? below[0] : row;
+  return {
+    readRow,
+    lastRow,
+    cells: row.cells,
+    headings,
+    keys,
+    sample,
+    position,
+    corners,
+    columns,
+    decimalMark,
+    isOurs,
+  };
 }
 
-function namesPositions({ cells }: Row): boolean {
-  const keys = cells.slice(0, MAX_COLUMNS).map(propertyKey);
-  const { shape, lat, lon } = findColumns(keys);
-  return shape >= 0 || (lat >= 0 && lon >= 0) || findCornerColumns(keys).length >= MIN_CORNERS;
+function rowNamingPositions(rows: Row[]): number {
+  const namesPositions = ({ cells }: Row): boolean =>
+    findColumn(cells.map(propertyKey), 'shape') >= 0 || !!findAxes(cells) || findCornerColumns(cells, []).length > 0;
+  return rows.slice(0, MAX_TITLE_ROWS).findIndex(namesPositions);
 }
 
-/** The row of words that stands over the first shape or position. */
+/** The row of words that stands over the first cell with a whole shape or position in it. */
 function rowOverPositions(rows: Row[], delimiter: string): number {
   const holdsOne = (cell: string): boolean => holdsShape(cell) || holdsPosition(cell);
-  const first = rows.findIndex(({ cells }) => cells.some(holdsOne));
-  if (first < 0) return -1;
-  const column = rows[first].cells.findIndex(holdsOne);
-  const isTitle = (cell = ''): boolean => /[^\s\d]/.test(cell) && !/\d\.\d/.test(cell);
-  const above = rows
-    .slice(0, first)
-    .map(({ cells }) => isTitle(cells[column]) && cells.length >= rows[first].cells.length);
-  const index = above.lastIndexOf(true);
+  const first = rows.find(({ cells }) => cells.some(holdsOne));
+  if (!first) return -1;
+  const column = first.cells.findIndex(holdsOne);
+  const isHeading = ({ cells }: Row): boolean =>
+    /[^\s\d]/.test(cells[column] ?? '') &&
+    !/\d\.\d/.test(cells[column]) &&
+    (first.damaged || cells.length >= first.cells.length);
+  const index = rows.slice(0, rows.indexOf(first)).map(isHeading).lastIndexOf(true);
   // Under the wrong separator a whole line is one cell, and its order of angles would be a guess.
   return delimiter !== ',' && rows[index]?.cells.length === 1 && rows[index].cells[0].includes(',') ? -1 : index;
 }
 
-/** The first row that names the position columns, under whichever separator makes it do so. */
+/** The first row that heads positions, under the separator that gives it the most columns. */
 export function findHeader(text: string): Header {
   const readings = DELIMITERS.map((delimiter) => ({ delimiter, rows: firstRows(text, delimiter) }));
-  for (const find of [(rows: Row[]) => rows.findIndex(namesPositions), rowOverPositions]) {
-    const headers = readings.flatMap(({ delimiter, rows }) => {
-      const index = find(rows, delimiter);
-      return index < 0 ? [] : [headerAt(index, rows, delimiter)];
-    });
-    if (headers.length) return headers.sort((a, b) => b.keys.length - a.keys.length)[0];
+  for (const find of [rowNamingPositions, rowOverPositions]) {
+    const [best] = readings
+      .map(({ delimiter, rows }) => ({ delimiter, rows, index: find(rows, delimiter) }))
+      .filter(({ index }) => index >= 0)
+      .sort((a, b) => b.rows[b.index].cells.length - a.rows[a.index].cells.length);
+    if (best) return readHeader(best.rows.slice(best.index), rowReader(text, best.delimiter));
   }
   throw new FileError('noColumns');
+}
+
+/** A row's cells as a feature's properties. `name`, if it is given, comes before any column's. */
+export function propertiesOf(
+  cells: string[],
+  { headings, keys, columns, position }: Header,
+  name?: string,
+): Properties {
+  const properties = new Properties();
+  if (name !== undefined) properties.set('name', name);
+  keys.forEach((key, column) => {
+    const isGeometry = !cells[column] || column === columns.shape || position?.columns.includes(column);
+    if (!isGeometry) properties.add(headings[column], cellText(cells[column]), key);
+  });
+  return properties;
 }

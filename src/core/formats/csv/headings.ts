@@ -1,29 +1,35 @@
+// What a table's headings say of its columns. Keys are headings as `propertyKey` leaves them.
+import { axisNamed, sideNamed, type Axis } from '@/core/position/words';
 import { isCollectorKey } from '../properties';
-import { findRadiusKey } from '../radiusKey';
 
 /** Numbers the rows, or the fields. */
 const SERIAL = /^((sr|sl|s|serial)(no|number)|sr|serial|no)$/;
 
-/** The heading of a position that stands for a field as a whole. */
-const WHOLE_FIELD = /^(gps)?(lat(itude)?|location|coordinates)$|cent|min|max/;
+/** `GPS latitude`, `lat_dd` and `Long W` all name their axis, in any of the app's languages. */
+function namingAxis(axis: Axis): Pick<RegExp, 'test'> {
+  const names = (key: string, cut: number): boolean => {
+    const rest = key.slice(cut);
+    const isQualifier = /^(|d|dd|dms|deg|degrees|wgs84|x|y)$/.test(rest) || sideNamed(rest)?.axis === axis;
+    return isQualifier && axisNamed(key.slice(0, cut).replace(/^(gps|decimal)/, '')) === axis;
+  };
+  return { test: (key) => key.length < 30 && Array.from(key, (_, i) => names(key, i + 1)).includes(true) };
+}
 
-/** The columns of which a table has one at most. Each has its spellings as `propertyKey` leaves them, the surest first. */
+/** The columns of which a table has one at most. Each has its spellings, the surest first. */
 const SPELLINGS = {
   lat: [
-    /^(gps|decimal)?(lat|latt?itude?)(dd|dms|deg|degrees|wgs84|n|y)?$/,
-    /^(अक्षांश|অক্ষাংশ|અક્ષાંશ|ਵਿਥਕਾਰ|ਅਕਸ਼ਾਂਸ਼|அட்சரேகை|అక్షాంశం|ಅಕ್ಷಾಂಶ|അക്ഷാംശം|ଅକ୍ଷାଂଶ|عرض(ال)?بلد|lintang)$/,
+    namingAxis('lat'),
     /^(point|vertex|corner|cent(re|er))?(lat(itude)?|y(coord(inate)?)?|northing)$/,
-    /^.+latitude$/,
+    /.latitude$/,
   ],
   lon: [
-    /^(gps|decimal)?(lon|lng|long|longt?itude?)(dd|dms|deg|degrees|wgs84|e|x)?$/,
-    /^(देशांतर|देशान्तर|रेखांश|দ্রাঘিমাংশ|રેખાંશ|ਲੰਬਕਾਰ|ਦੇਸ਼ਾਂਤਰ|தீர்க்கரேகை|రేఖాంశం|ರೇಖಾಂಶ|രേഖാംശം|ଦ୍ରାଘିମା|طول(ال)?بلد|bujur)$/,
+    namingAxis('lon'),
     /^(point|vertex|corner|cent(re|er))?(lon|lng|long|longitude|x(coord(inate)?)?|easting)$/,
-    /^.+longitude$/,
+    /.longitude$/,
   ],
   shape: [/^(geom|geometry|shape|polygon)?wkt(geom|geometry|polygon)?$/, /^(the)?geom(etry)?$/],
-  type: [/^(geometry)?type$/],
-  ring: [/^ring(no)?$/],
+  type: [/^(geom|geometry|feature|shape|point)?(type|kind)$/],
+  ring: [/^(vertexpart)?ring(no|number|index|id)?$/],
   label: [
     /^(point|pt|vertex|corner|pillar|peg|station|waypoint|punto|ponto|vértice|titik|बिंदु|बिन्दु|कोना)(no|number|index|id|name|label)?$/,
     /^(seq|sequence|order)$/,
@@ -31,53 +37,20 @@ const SPELLINGS = {
   ],
 };
 
-/** Each column's index, or −1 where the table lacks it. `label` numbers or names the corners. */
-export type Columns = Record<keyof typeof SPELLINGS | 'radius', number>;
-
-export function findColumns(keys: string[]): Columns {
-  const find = (spellings: RegExp[]): number =>
-    spellings.map((spelling) => keys.findIndex((key) => spelling.test(key))).find((index) => index >= 0) ?? -1;
-  const found = Object.entries(SPELLINGS).map(([column, spellings]) => [column, find(spellings)]);
-  const radiusKey = findRadiusKey(keys);
-  return { ...Object.fromEntries(found), radius: keys.findIndex((key) => key === radiusKey) };
+/** The column's index, or −1 if the table lacks it. `label` numbers or names the corners. */
+export function findColumn(keys: string[], column: keyof typeof SPELLINGS): number {
+  const found = SPELLINGS[column].map((spelling) => keys.findIndex((key) => spelling.test(key)));
+  return found.find((index) => index >= 0) ?? -1;
 }
 
 /**
- * Of the columns that each hold a position, those that are a field's corners. Beside `corner 1`, `corner 2` and
- * `corner 3`, any other is the place of something else. In `lat`, `lat2`, `lat3` the first is a corner too.
- */
-export function cornersAmong(columns: number[], keys: string[]): number[] {
-  const stem = (column: number): string => keys[column].replace(/\d+/, '');
-  const numbered = columns.filter((column) => stem(column) !== keys[column]);
-  if (numbered.some((column) => /^\D*0?[01]\D*$/.test(keys[column]))) return numbered;
-  const isRepeated = (column: number): boolean =>
-    columns.some((other) => other !== column && stem(other) === keys[column]);
-  return columns.filter((column) => isRepeated(column) || !WHOLE_FIELD.test(keys[column]));
-}
-
-/** The latitude and longitude columns of each corner, where a table gives a row to a field: `lat1, lon1, lat2, …`. */
-export function findCornerColumns(keys: string[]): { lat: number; lon: number }[] {
-  const lonOf = new Map<number, number>();
-  const taken = new Set<number>();
-  keys.forEach((key, lat) => {
-    if (!/lat|^y\d+$/.test(key)) return;
-    const twins = ['longitude', 'long', 'lon', 'lng', 'x'].map((word) => key.replace(/lat(itude)?|^y/, word));
-    const lon = keys.findIndex((other, index) => twins.includes(other) && !taken.has(index));
-    if (lon < 0) return;
-    taken.add(lon);
-    lonOf.set(lat, lon);
-  });
-  return cornersAmong([...lonOf.keys()], keys).map((lat) => ({ lat, lon: lonOf.get(lat) ?? -1 }));
-}
-
-/**
- * What a heading suggests of its column. The rows have the last word.
  * - `plot`: names or numbers a piece of land.
  * - `name` and `id`: may belong to a field or to a corner.
  * - `holder`: an owner or a place, which several fields may share.
  * - `remark`: says something of a corner or of a field, but never names one.
+ * - `trait`: is the same all over a field, as its crop and its area are.
  */
-export type Role = 'plot' | 'name' | 'id' | 'holder' | 'remark' | 'unknown';
+export type Role = 'plot' | 'name' | 'id' | 'holder' | 'remark' | 'trait' | 'unknown';
 
 const NUMBERED = '(name|no|num|number|id|fid|code|नं|नंबर|संख्या|सं|क्रमांक|क्र|نمبر)?';
 const PLOT_WORDS =
@@ -91,6 +64,10 @@ const ROLES: [Role, RegExp][] = [
   ['id', SERIAL],
   ['id', new RegExp(`^((bore|tube)?well|sample|house)${NUMBERED}$`)],
   ['holder', new RegExp(`^(owner|farmer|village|mouza|farm|block|khata|taluka|tehsil|district)${NUMBERED}$`)],
+  [
+    'trait',
+    /crop|variety|season|landuse|soil|area|^size|^extent|^(acres?|ha|hectares?|bigha|guntha)$|^desc|फसल|पीक|क्षेत्र|रकबा/,
+  ],
   ['remark', /note|remark|comment|desc|type|kind|fix|status|quality|source|device|side|direction|neighbou?r|mark|sym/],
   ['remark', /^(point|vertex|corner|file)/],
 ];
@@ -98,4 +75,8 @@ const ROLES: [Role, RegExp][] = [
 export function roleOf(key: string): Role {
   if (isCollectorKey(key)) return 'remark';
   return ROLES.find(([, spelling]) => spelling.test(key))?.[0] ?? 'unknown';
+}
+
+export function isNaming(role: Role): boolean {
+  return role === 'plot' || role === 'name' || role === 'id' || role === 'holder';
 }

@@ -1,56 +1,86 @@
-import { toLatinDigits } from '@/core/units/digits';
-import { plainName } from '../properties';
+// Which columns name a table's fields, and which label their corners.
+import { findNameKey } from '../properties';
+import { wordKey } from './cells';
+import type { Header } from './header';
+import { isNaming, roleOf, type Role } from './headings';
+import { MIN_CORNERS, wordIn } from './labels';
 
-/** Numbers and short words, which tell `Plot 12` from `Plot 13` and `Block A` from `Block B`. */
-const MARKS = /\d+|(?:^|[ |])[^ |]{1,2}(?= |$)/g;
-const MIN_LETTERS = 4;
-
-/** What people write for "the same as above". */
-const DITTO = /^(-* ?(do|ditto|same|idem) ?-*|["“”„〃]+|''|,,)$/;
-/** `A`, `P1`, `NE`, `12`, `Corner 3`. */
-const CORNER_LABEL = /^([a-z]|[ns][ew]|([a-z]{0,2}|point|corner|pillar|peg)[-.]?\d+)$/;
-
-/** Names that differ only in case, spacing, a last full stop or how their digits are written compare as equal. */
-export function comparable(name: string): string {
-  const plain = /^[ -~]*$/.test(name)
-    ? name
-    : plainName(toLatinDigits(name.normalize('NFKC')).replace(/[\u200b-\u200f]/g, ''));
-  return plain
-    .toLowerCase()
-    .replace(/\s+/g, ' ')
-    .replace(/(\D) (?=\d)/g, '$1')
-    .replace(/^(\d+)\.0$/, '$1')
-    .replace(/([^.,])[.,]$/, '$1');
+export interface Naming {
+  /** The columns that name or number the fields, the chief one first. */
+  columns: number[];
+  /** The column that numbers or names each field's corners, or −1. */
+  label: number;
+  /** Names stand beside the middle or the last corner, as merged cells do, so they do not show where a field begins. */
+  areMidway: boolean;
+  /** Most rows go on with the field above them. */
+  areSteady: boolean;
 }
 
-export function isDitto(key: string): boolean {
-  return DITTO.test(key);
+interface Column {
+  index: number;
+  role: Role;
+  /** The `wordKey` of each sampled row. */
+  values: string[];
+  /** The share of those rows that go on with the value above them, by repeating it or by leaving a blank. */
+  steadiness: number;
 }
 
-export function isCornerLabel(key: string): boolean {
-  return CORNER_LABEL.test(key);
+const CHANGES_EVERY_ROW = 0.25;
+const STEADY = 0.5;
+
+const holdsLabels = ({ values }: Column): boolean => values.every((value) => wordIn(value) === '');
+
+const holdsWords = ({ values }: Column): boolean =>
+  values.some((value) => wordIn(value) || /[^ -~]/.test(value)) && !values.some((value) => /^\d/.test(value));
+
+/** Whether a column that changes on every row labels corners. If not, each row is a point with a name of its own. */
+function labelsCorners(column: Column, others: Column[]): boolean {
+  const { role, values, steadiness } = column;
+  if (role === 'plot' || steadiness >= CHANGES_EVERY_ROW) return false;
+  // A village's wells share their village, and are still no field.
+  if (others.some((other) => other.role !== 'holder' && other.steadiness >= STEADY)) return true;
+  const startsOver = holdsLabels(column) && values.indexOf(values[0], 1) >= MIN_CORNERS;
+  return startsOver || (role === 'id' && others.some((other) => other.role !== 'id'));
 }
 
-function byLength(one: string, other: string): string[] {
-  return one.length <= other.length ? [one, other] : [other, one];
-}
+export function findNaming({ keys, sample, position, columns: { label, ring }, isOurs }: Header): Naming {
+  if (isOurs)
+    return { columns: [keys.indexOf('name'), keys.indexOf('fieldno')], label, areMidway: false, areSteady: true };
+  const rows = sample.filter(({ cells }) => position && !('fault' in position.read(cells)));
+  const all = keys.flatMap((key, index): Column[] => {
+    const role = roleOf(key);
+    if (index === ring || position?.columns.includes(index) || !(isNaming(role) || role === 'unknown')) return [];
+    const values = rows.map(({ cells }) => wordKey(cells[index]));
+    const steadiness = values.slice(1).filter((value, above) => !value || value === values[above]).length / rows.length;
+    // A serial number is a field's, unless it counts the rows.
+    return index !== label || (role === 'id' && steadiness >= STEADY) ? [{ index, role, values, steadiness }] : [];
+  });
 
-/** Whether two names differ within two neighbouring characters: one changed, added, lost, or two transposed. */
-function differInOneSpot(one: string, other: string): boolean {
-  const [short, long] = byLength(one, other);
-  let start = 0;
-  while (start < short.length && short[start] === long[start]) start++;
-  return long.length - short.length <= 1 && short.endsWith(long.slice(start + 2));
-}
+  const named = all.filter(({ role }) => role !== 'unknown');
+  // Failing a heading that we know, the first column of words names the fields.
+  const worded = all.find((one) => one.role === 'unknown' && holdsWords(one));
+  const isNeeded = !named.some(({ role }) => role === 'plot' || role === 'name');
+  if (worded && isNeeded && (!named.length || worded.steadiness >= CHANGES_EVERY_ROW)) named.push(worded);
 
-/** Whether one name is the other misspelt. */
-export function isSlipOf(one: string, other: string): boolean {
-  const isLongEnough = Math.min(one.length, other.length) >= MIN_LETTERS;
-  return isLongEnough && String(one.match(MARKS)) === String(other.match(MARKS)) && differInOneSpot(one, other);
-}
+  const ofCorners = named.filter((one) =>
+    labelsCorners(
+      one,
+      named.filter((other) => other !== one),
+    ),
+  );
+  const ofFields = named.filter((one) => !ofCorners.includes(one));
+  const chiefKey = findNameKey(ofFields.map(({ index }) => keys[index]));
+  const rank = ({ index, role }: Column): number => (keys[index] === chiefKey ? 0 : role === 'id' ? 2 : 1);
+  const columns = ofFields.sort((a, b) => rank(a) - rank(b)).map(({ index }) => index);
+  const labelling = ofCorners.find(({ role }) => role !== 'id') ?? (label < 0 ? ofCorners.at(0) : undefined);
 
-/** Whether two names could be confused, though they may as well be two things: `Plot 12` and `Plot 21`, or `Mango` and `Mango gate`. */
-export function resembles(one: string, other: string): boolean {
-  const [short, long] = byLength(one, other);
-  return long.includes(short) || differInOneSpot(one, other);
+  const isNamed = rows.map((_, row) => ofFields.some(({ values }) => values[row] !== ''));
+  const first = isNamed.indexOf(true);
+  const startsOver = first > 0 && label >= 0 && rows[first].cells[label] === rows[0].cells[label];
+  return {
+    columns,
+    label: labelling?.index ?? (columns.includes(label) ? -1 : label),
+    areMidway: first > 0 && rows[0] === sample[0] && !isNamed[first + 1] && !startsOver,
+    areSteady: ofFields.length > 0 && ofFields.every(({ steadiness }) => steadiness > STEADY),
+  };
 }

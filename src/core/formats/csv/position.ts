@@ -1,76 +1,166 @@
+// Which columns hold a table's positions, and how a row's position is read from them.
 import type { LatLon } from '@/core/geometry/types';
-import { parseAngle, plainText, readPosition as readTyped } from '@/core/position/angles';
-import { faultyPiece, PieceError, tryPiece } from '../faults';
+import { parseAngle, parsePosition } from '@/core/position/angles';
+import { sideNamed, type Axis } from '@/core/position/words';
+import { distanceUnitNamed } from '@/core/units/spellings';
+import { faultyGeometry, FileError } from '../faults';
 import { degrees, isInDegrees } from '../positions';
-import type { FaultyPiece } from '../types';
-import type { Header } from './header';
+import { propertyKey } from '../properties';
+import type { FaultyGeometry } from '../types';
+import { wordKey } from './cells';
+import { findColumn } from './headings';
+import { inSeries, MIN_CORNERS, ordinalOf } from './labels';
 import type { Row } from './rows';
+import { holdsShape } from './shapeCell';
 
-/** Decimal degrees, which a survey form follows with a height and an accuracy. */
-const PLAIN_PAIR = /^(-?\d+\.\d+)[,\s]\s*(-?\d+\.\d+)(?:\s+-?[\d.]+){0,2}$/;
-const LIKE_DEGREES = /-?\d{1,3}[.,]\d{4,}/g;
+/** Two angles in one cell: with decimals, or with the letters of their hemispheres. */
+const POSITION = /^[\s(]*-?\d+\.\d+°?\s*[,\s]\s*-?\d+\.\d+|\d[^a-z]*[NS][^a-z]*\d[^a-z]*[EW]\W*$|^N[^a-z]*\dE/i;
+const MAX_POSITION_LENGTH = 100;
+/** ODK and KoboToolbox follow a position with a height and an accuracy. */
+const FORM_POINT = /^(-?\d+\.\d+[,\s]\s*-?\d+\.\d+)(?:\s+-?[\d.]+){1,2}$/;
+const AXIS_WORDS = { lat: 'lat(?:itude)?', lon: '(?:lon|lng|long|longitude)' };
+/** The headings of an angle's minutes, seconds and hemisphere, where each has a column. */
+const ANGLE_PARTS = ['m|mins?|minutes?', 's|secs?|seconds?', 'dir|direction|ref|hem|hemisphere|ns|ew'];
 
-/** Degrees have no thousands, so a comma in them is always the decimal mark. */
-function readAngle(cell: string, axis: 'lat' | 'lon'): number {
-  const text = cell.normalize('NFKC').trim().replace(',', '.');
-  const plain = Number(text || NaN);
-  if (!Number.isNaN(plain)) return plain;
-  const angle = parseAngle(text.replace(/^'/, ''), axis);
-  if (angle === null) throw new PieceError(text ? 'notNumber' : 'badRow', cell.trim());
-  return angle;
+export interface PositionColumns {
+  columns: number[];
+  read(cells: string[]): LatLon | FaultyGeometry;
+  /** In the order of the table's own columns. */
+  quote(position: LatLon): string;
 }
 
-function isLonFirst({ columns, keys }: Header): boolean {
-  return columns.position < 0 ? columns.lon < columns.lat : /lo?ng?.*lat|^x,?y$/.test(keys[columns.position]);
+export function holdsPosition(cell = ''): boolean {
+  return cell.length <= MAX_POSITION_LENGTH && !holdsShape(cell) && POSITION.test(cell);
 }
 
-/** A position in the order of the table's own columns. */
-export function quotePosition({ lat, lon }: LatLon, header: Header): string {
-  return isLonFirst(header) ? `${lon}, ${lat}` : `${lat}, ${lon}`;
+const quoteFrom = (first: Axis) => (position: LatLon) =>
+  first === 'lat' ? `${position.lat}, ${position.lon}` : `${position.lon}, ${position.lat}`;
+
+const unreadable = (text: string): FaultyGeometry => faultyGeometry(text ? 'notNumber' : 'badRow', text);
+
+function onEarth(position: LatLon, quote: PositionColumns['quote']): LatLon | FaultyGeometry {
+  const { lat, lon } = position;
+  // A receiver with no fix writes 0, 0.
+  if (lat === 0 && lon === 0) return faultyGeometry('farCorner', quote(position));
+  return isInDegrees(lon, lat) ? degrees(lon, lat) : faultyGeometry('notDegrees', quote(position));
 }
 
-function inFileOrder(first: string, second: string, header: Header): LatLon {
-  const [lat, lon] = (isLonFirst(header) ? [second, first] : [first, second]).map((n) => Number(n.replace(',', '.')));
-  return { lat, lon };
+function inOneCell(column: number, headings: string[]): PositionColumns {
+  const first = /lo?ng?.*lat|^xy$/.test(wordKey(headings[column])) ? 'lon' : 'lat';
+  const quote = quoteFrom(first);
+  function read(cells: string[]): LatLon | FaultyGeometry {
+    const text = cells[column]?.trim() ?? '';
+    const parsed = parsePosition(text.replace(FORM_POINT, '$1'), first);
+    return parsed.ok ? onEarth(parsed.value, quote) : unreadable(text);
+  }
+  return { columns: [column], read, quote };
 }
 
-function readPair(cell: string, header: Header): LatLon {
-  const text = cell.trim().replace(/^\((.*)\)$/, '$1');
-  const pair = PLAIN_PAIR.exec(text);
-  if (pair) return inFileOrder(pair[1], pair[2], header);
-  const parsed = readTyped(plainText(text));
-  if (!parsed) throw new PieceError(text ? 'notNumber' : 'badRow', text);
-  return parsed;
+/** An angle's columns from its degrees on, and whether its heading puts it in the south or the west. */
+function angleColumns(axis: Axis, column: number, headings: string[]): { columns: number[]; isNegative: boolean } {
+  const words = headings.map(wordKey);
+  const columns = [column];
+  for (const [index, part] of ANGLE_PARTS.entries()) {
+    const spelling = new RegExp(`^(.*${AXIS_WORDS[axis]})?(?:${part})\\d?$`);
+    const found = words.findIndex((word, other) => {
+      const match = !columns.includes(other) && spelling.exec(word);
+      // A bare `Min` is of the angle that it follows, and `lat_min` beside `lat_max` is no angle's minutes.
+      return match && (match[1] ? !words.includes(`${match[1]}max`) : other === column + columns.length);
+    });
+    if (found >= 0 && (index !== 1 || columns.length > 1)) columns.push(found);
+  }
+  const notes = headings[column].split(/[\s_()[\]°.,-]+|^lat(?:itude)?|^lo?ng?(?:itude)?/i).slice(1);
+  if (notes.some(distanceUnitNamed)) throw new FileError('notAngles', headings[column].trim());
+  return { columns, isNegative: notes.some((note) => sideNamed(note)?.sign === -1 && sideNamed(note)?.axis === axis) };
 }
 
-/** Nearly every row has two plain numbers. A blank cell reads as zero, so zeros are left to `readPosition`. */
-export function plainPosition(latCell: string, lonCell: string): LatLon | undefined {
-  const lat = +latCell;
-  const lon = +lonCell;
-  return lat && lon && lat >= -90 && lat <= 90 && lon >= -180 && lon <= 180 ? { lat, lon } : undefined;
+function inTwoCells(latColumn: number, lonColumn: number, headings: string[]): PositionColumns {
+  const axes = { lat: angleColumns('lat', latColumn, headings), lon: angleColumns('lon', lonColumn, headings) };
+  const columns = [...axes.lat.columns, ...axes.lon.columns];
+  const isPlain = columns.length === 2 && !axes.lat.isNegative && !axes.lon.isNegative;
+  const quote = quoteFrom(latColumn < lonColumn ? 'lat' : 'lon');
+
+  function readAngle(cells: string[], axis: Axis): number | FaultyGeometry {
+    const parts = axes[axis].columns.map((column) => cells[column]?.trim().replace(/^'/, '') ?? '');
+    if (parts.includes('')) return unreadable('');
+    const text = parts.join(' ');
+    // Degrees have no thousands, so a comma in them is always the decimal mark.
+    const plain = Number(text.replace(',', '.'));
+    const angle = Number.isNaN(plain) ? parseAngle(text, axis) : plain;
+    if (angle === null) return unreadable(text);
+    return axes[axis].isNegative && !/[NE]/i.test(text) ? -Math.abs(angle) : angle;
+  }
+
+  function read(cells: string[]): LatLon | FaultyGeometry {
+    // Nearly every row has two plain numbers. A blank cell would read as zero, so zeros take the long way.
+    const y = +cells[latColumn];
+    const x = +cells[lonColumn];
+    if (isPlain && y && x && y >= -90 && y <= 90 && x >= -180 && x <= 180) return { lat: y, lon: x };
+    const lat = readAngle(cells, 'lat');
+    const lon = readAngle(cells, 'lon');
+    return typeof lat !== 'number' ? lat : typeof lon !== 'number' ? lon : onEarth({ lat, lon }, quote);
+  }
+  return { columns, read, quote };
 }
 
-/** A row's position, from two cells or from one. */
-export function readPosition({ cells, damaged }: Row, header: Header): LatLon | FaultyPiece {
-  const { lat, lon, position } = header.columns;
-  if (damaged || cells.length <= Math.max(lat, lon, position)) return faultyPiece('badRow');
-  return tryPiece(() => {
-    const read =
-      position < 0
-        ? { lat: readAngle(cells[lat], 'lat'), lon: readAngle(cells[lon], 'lon') }
-        : readPair(cells[position], header);
-    if (!isInDegrees(read.lon, read.lat)) throw new PieceError('notDegrees', quotePosition(read, header));
-    return degrees(read.lon, read.lat);
+/** The columns that are headed as a latitude and a longitude, if there are both. */
+export function findAxes(headings: string[]): [lat: number, lon: number] | undefined {
+  const words = headings.map(wordKey);
+  // `lat_s` is a southern latitude, unless it stands beside `lat_m`.
+  const isPart = (word: string): boolean =>
+    /(min|sec)(ute|ond)?s?$/.test(word) || (word.endsWith('s') && words.includes(word.replace(/s$/, 'm')));
+  const keys = headings.map((heading, column) => (isPart(words[column]) ? '' : propertyKey(heading)));
+  const [lat, lon] = [findColumn(keys, 'lat'), findColumn(keys, 'lon')];
+  return lat >= 0 && lon >= 0 ? [lat, lon] : undefined;
+}
+
+function columnsOfPositions(headings: string[], sample: Row[]): number[] {
+  return [...headings.keys()].filter((column) => sample.some(({ cells }) => holdsPosition(cells[column])));
+}
+
+/** A row's one position. Forms call a column of positions anything, so without headed axes its cells decide. */
+export function findPosition(headings: string[], sample: Row[]): PositionColumns | undefined {
+  const axes = findAxes(headings);
+  if (axes) return inTwoCells(...axes, headings);
+  const column = columnsOfPositions(headings, sample).at(0);
+  return column === undefined ? undefined : inOneCell(column, headings);
+}
+
+/** Of columns with these labels, those that are numbered or compass-named, or that repeat one heading. */
+function cornersAmong<Column extends { label: string }>(columns: Column[]): Column[] {
+  const labels = columns.map(({ label }) => label);
+  const isCorner = inSeries(labels);
+  const ordinals = labels.map(ordinalOf);
+  // In `lat`, `lat2`, `lat3` the first is a corner too. Beside `lat1`, it is the place of the field as a whole.
+  const lacksFirst = ordinals.includes(2) && !ordinals.includes(1);
+  const corners = columns.filter(({ label }, index) => {
+    if (labels.indexOf(label) !== labels.lastIndexOf(label)) return true;
+    if (lacksFirst && labels.includes(`${label}2`)) return true;
+    return isCorner[index] && !/^(gps)?(location|position|coord(inate)?s?)?$/.test(label);
   });
+  return corners.length >= MIN_CORNERS ? corners : [];
 }
 
-export function hasDegrees(text: string): boolean {
-  return text.search(LIKE_DEGREES) >= 0;
-}
+/** Each corner's columns, in a table that has a row to a field. Otherwise empty. */
+export function findCornerColumns(headings: string[], sample: Row[]): PositionColumns[] {
+  // Data tools number a repeated heading: `lat`, `lat.1`, `lat.2`.
+  const keys = headings.map((heading) => propertyKey(heading.trim().replace(/\.\d+$/, '')));
+  const lonLabels = keys.map((key) => /lon|lng|^x\d+$/.test(key) && key.replace(/longitude|long|lon|lng|^x/, ''));
+  const pairs = keys.flatMap((key, lat) => {
+    const label = key.replace(/lat(itude)?|^y(?=\d+$)/, '');
+    const lon = label === key ? -1 : lonLabels.indexOf(label);
+    if (lon < 0 || /(min|sec)$/.test(label)) return [];
+    lonLabels[lon] = false;
+    return { label, lat, lon };
+  });
+  // Here `lat S` is the southern corner, so only what stands in brackets tells of the angle.
+  const notes = headings.map((heading) => heading.replace(/^[^([]*/, ''));
+  const corners = cornersAmong(pairs).map(({ lat, lon }) => inTwoCells(lat, lon, notes));
+  if (corners.length) return corners;
 
-/** Where a row whose cells have shifted seems to lie. It only tells which field the row has spoiled. */
-export function guessPosition({ cells }: Row, header: Header): LatLon | undefined {
-  const [first, second] = cells.join(' ').match(LIKE_DEGREES) ?? [];
-  const guess = first && second ? inFileOrder(first, second, header) : undefined;
-  return guess && isInDegrees(guess.lon, guess.lat) ? guess : undefined;
+  // A later corner may be blank all through the sample, so any column that is headed like a filled one counts too.
+  const stems = keys.map((key) => key.replace(/\d+/, '#'));
+  const filled = new Set(columnsOfPositions(headings, sample).map((column) => stems[column]));
+  const cells = keys.map((label, column) => ({ label, column })).filter(({ column }) => filled.has(stems[column]));
+  return cornersAmong(cells).map(({ column }) => inOneCell(column, headings));
 }

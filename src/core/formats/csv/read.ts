@@ -1,74 +1,66 @@
-import type { FeatureReader, SourceFeature } from '../types';
+// A table is read by three rules:
+// 1. Its own words decide. Headings, names, labels and types are believed.
+// 2. A field is in doubt only on evidence in its own rows or next to them.
+// 3. Doubt is a question: the field is kept, with its cause, for the user to import anyway.
+import { faultyGeometry } from '../faults';
+import type { FeatureReader } from '../types';
+import { isBlank } from './cells';
 import { readCorners } from './corners';
+import { CornerTable } from './cornerTable';
 import { findHeader, type Header } from './header';
-import { plainPosition } from './position';
-import { readRows, type Row } from './rows';
-import { CornerTable } from './table';
-import { hasWholeRows, readWholeRow } from './wholeRows';
+import { findNaming } from './names';
+import { wholeRowReader } from './wholeRows';
 
 /** The sums under a table may well pass for degrees. */
 const TOTAL = /^\s*((grand |sub ?)?totals?|कुल)\s*:?\s*$/i;
-/** A blank cell, or a rule or code fence that was drawn across the table. */
-const BLANK = /^\s*(`{3}|[-=_]{3,})?\s*$/;
-
-function isBlank(cells: string[]): boolean {
-  return cells.every((cell) => BLANK.test(cell));
-}
+/** Characters read between two chances to pause. */
+const BATCH = 32 * 1024;
 
 /** People type a space after each comma, which would hide the quote that opens a cell. */
 function withoutSpacesBeforeQuotes(text: string): string {
   return /^[^\n"]*, /.test(text) && !text.includes(',"') ? text.replace(/, "/g, ',"') : text;
 }
 
-function isTotal(cells: string[], { isOurs }: Header): boolean {
-  return !isOurs && TOTAL.test(cells[0]);
-}
-
-/** A blank row, a repeated heading or a total, any of which may stand between fields. */
-function isBreak(cells: string[], header: Header): boolean {
-  const { columns, cornerColumns, row } = header;
-  const column = Math.max(columns.shape, columns.lat, columns.position, cornerColumns.at(0)?.lat ?? -1);
-  const heading = row.cells[column]?.trim();
-  return isBlank(cells) || (!!heading && cells[column]?.trim() === heading) || isTotal(cells, header);
-}
-
-/** Adds the rows that are corners to `table`, and returns the fields of those that are each a whole one. */
-function sortRows(rows: Row[], table: CornerTable): SourceFeature[] {
-  const { header } = table;
-  const { lastRowNumber } = header;
-  const { lat, lon } = header.columns;
-  const width = header.row.cells.length;
-  const mayBeWhole = hasWholeRows(header);
-  const features: SourceFeature[] = [];
-  for (let i = 0; i < rows.length; i++) {
-    const row = rows[i];
-    if (row.number <= lastRowNumber) continue;
-    const { cells } = row;
-    // Extra cells mean that a separator was typed inside a value, which shifts the ones after it.
-    if (cells.length > width && !isBlank(cells.slice(width))) row.damaged = true;
-    const position = !mayBeWhole && !row.damaged && plainPosition(cells[lat], cells[lon]);
-    if (position && !isTotal(cells, header)) {
-      table.addCorner(row, position);
-    } else if (isBreak(cells, header)) {
-      table.addBreak();
-    } else {
-      const feature = mayBeWhole && readWholeRow(row, header);
-      if (feature) features.push(feature);
-      else table.add(row);
-    }
-  }
-  return features;
+/** A blank row or a repeated heading, either of which may stand between fields. */
+function isBreak(cells: string[], { cells: headings, columns, position, corners }: Header): boolean {
+  const column = (position ?? corners.at(0))?.columns[0] ?? columns.shape;
+  const heading = headings[column]?.trim();
+  return isBlank(cells) || (!!heading && cells[column]?.trim() === heading);
 }
 
 /** Reads a table with a row to a corner, or to a whole field. */
 export function* readCsv(typed: string): FeatureReader {
   const text = withoutSpacesBeforeQuotes(typed);
-  const table = new CornerTable(findHeader(text));
-  for (const { rows, progress } of readRows(text, table.header.delimiter, true)) {
-    yield* sortRows(rows, table);
-    yield progress / 2;
+  const header = findHeader(text);
+  const { readRow, position, isOurs, keys } = header;
+  const naming = findNaming(header);
+  const readWholeRow = wholeRowReader(header, naming);
+  const table = position && new CornerTable(header, naming);
+  // Most cells of our own table are blanks after a corner's, and splitting those off would double the time.
+  const used = [...Object.values(header.columns), ...naming.columns, ...(position?.columns ?? [])];
+  const maxCells = isOurs && !readWholeRow ? Math.max(...used) + 1 : undefined;
+
+  let pauseAt = 0;
+  for (let row = header.lastRow; row.end < text.length;) {
+    row = readRow(row.number + 1, row.end, maxCells);
+    const { cells } = row;
+    // Extra cells mean that a separator was typed inside a value, which shifts the ones after it.
+    if (cells.length > keys.length && !isBlank(cells.slice(keys.length))) row.damaged = true;
+    const read = row.damaged || !position ? faultyGeometry('badRow') : position.read(cells);
+    if ((!isOurs && TOTAL.test(cells[0])) || ('fault' in read && isBreak(cells, header))) {
+      if (table) table.followsBreak = true;
+    } else {
+      const feature = readWholeRow?.(row);
+      if (feature) yield feature;
+      else table?.add(row, read);
+    }
+    if (row.end > pauseAt) {
+      pauseAt = row.end + BATCH;
+      yield row.end / text.length / 2;
+    }
   }
 
-  if (!table.corners.length) return;
-  for (const item of readCorners(table)) yield typeof item === 'number' ? (1 + item) / 2 : item;
+  if (!table) return;
+  for (const item of readCorners(table, header, position, naming))
+    yield typeof item === 'number' ? (1 + item) / 2 : item;
 }

@@ -1,75 +1,67 @@
 // Rows that are each a whole field: a shape in one cell, a circle's centre, or corners side by side.
-import type { LatLon } from '@/core/geometry/types';
-import { faultyPiece } from '../faults';
+import { faultyGeometry } from '../faults';
 import { findNameKey } from '../properties';
-import type { Piece, Properties, SourceFeature } from '../types';
-import { cellText } from './cells';
-import { farFromTheRest } from './farCorner';
-import type { Header, PositionColumns } from './header';
-import { roleOf } from './headings';
-import { quotePosition, readPosition } from './position';
+import { readSizeHeading } from '../sizeHeading';
+import type { SourceFeature } from '../types';
+import type { Corner } from './cornerTable';
+import { readBoundary } from './doubts';
+import { propertiesOf, type Header } from './header';
+import { isNaming, roleOf } from './headings';
+import type { Naming } from './names';
 import type { Row } from './rows';
 import { holdsShape, readShapeCell } from './shapeCell';
-import { AREA_ROWS } from './table';
 
-function propertiesOf({ cells }: Row, { keys, columns }: Header): Properties {
-  const properties: Properties = new Map();
-  keys.forEach((key, index) => {
-    const text = index === columns.shape ? '' : cellText(cells[index]);
-    if (text !== '' && !properties.has(key)) properties.set(key, text);
-  });
-  const filled = [...properties.keys()];
-  const nameKey = findNameKey(filled) ?? filled.find((key) => !['remark', 'unknown'].includes(roleOf(key)));
-  return properties.set('name', properties.get(nameKey ?? '') ?? '');
-}
-
-/** A table of rings may repeat a circle's radius too, but its rows lie on the rim. */
-export function hasCentres({ columns }: Header): boolean {
-  return columns.radius >= 0 && columns.ring < 0;
-}
-
-function isCentre({ cells }: Row, header: Header): boolean {
-  const { radius, type } = header.columns;
-  return hasCentres(header) && /[^\s0.,]/.test(cells[radius] ?? '') && !/polygon|line/i.test(cells[type] ?? '');
-}
+type Reading = Pick<SourceFeature, 'geometries' | 'doubt'>;
 
 /** Only the last corners may be blank, for a field that has fewer than the table allows. */
-function cornersAlong(row: Row, header: Header): Piece {
-  const isFilled = (columns: PositionColumns): boolean =>
-    Object.values(columns).some((index) => /[^\s-]/.test(row.cells[index] ?? ''));
-  const used = header.cornerColumns.slice(0, header.cornerColumns.map(isFilled).lastIndexOf(true) + 1);
-  const headers = used.map((columns) => ({ ...header, columns: { ...header.columns, ...columns } }));
-  const vertices: LatLon[] = [];
-  for (const one of headers) {
-    const position = readPosition(row, one);
-    if ('fault' in position) return position;
-    vertices.push(position);
+function cornersAlong({ cells, number, start }: Row, { corners: all }: Header): Reading {
+  const isFilled = all.map(({ columns }) => columns.some((column) => /[^\s-]/.test(cells[column] ?? '')));
+  const corners = all.slice(0, isFilled.lastIndexOf(true) + 1).map((columns): Corner => {
+    const read = columns.read(cells);
+    const reading = 'fault' in read ? { doubt: { row: number, cause: read } } : { position: read };
+    return { number, start, label: '', ordinal: NaN, ring: 0, followsBreak: false, ...reading };
+  });
+  if (!corners.length) return { geometries: [faultyGeometry('noGeometry')] };
+  const { geometry, doubt } = readBoundary({ rings: [corners], type: 'area' }, all[0].quote, false);
+  return { geometries: [geometry], doubt: doubt?.cause };
+}
+
+/** The columns that make a row a circle's centre. In a table of corners, an `R` is a number of ares. */
+function sizeColumns({ keys, columns }: Header, { areSteady }: Naming): number[] {
+  // Our own table repeats a circle's radius, but its rows lie on the rim.
+  if (columns.ring >= 0) return [];
+  return [...keys.keys()].filter((column) => {
+    const heading = readSizeHeading(keys[column]);
+    return heading && (heading.isPlain || !areSteady);
+  });
+}
+
+/** Undefined if the table has no whole rows. The reader that it returns gives undefined for a row that is a corner. */
+export function wholeRowReader(header: Header, naming: Naming): ((row: Row) => SourceFeature | undefined) | undefined {
+  const { position, corners, decimalMark } = header;
+  const { shape, type } = header.columns;
+  const sizes = sizeColumns(header, naming);
+
+  function read(row: Row): Reading | undefined {
+    const { cells } = row;
+    const bad = row.damaged ? faultyGeometry('badRow') : undefined;
+    if (corners.length) return bad ? { geometries: [bad] } : cornersAlong(row, header);
+    const cell = cells[shape] ?? '';
+    if (!position || holdsShape(cell)) return { geometries: bad ? [bad] : readShapeCell(cell) };
+    // With no names to group them, a table of centres has only points among its other rows.
+    const isCentre = sizes.some((column) => !naming.columns.length || /[^\s0.,]/.test(cells[column] ?? ''));
+    if (!isCentre || /polygon|line/i.test(cells[type] ?? '')) return undefined;
+    return { geometries: [{ type: 'point', at: bad ?? position.read(cells) }] };
   }
-  if (!vertices.length) return faultyPiece('noGeometry');
-  const far = farFromTheRest(vertices, vertices.length >= AREA_ROWS);
-  if (far >= 0) return faultyPiece('farCorner', quotePosition(vertices[far], headers[far]));
-  return { type: 'polygon', vertices, holes: [] };
-}
 
-function piecesOf(row: Row, header: Header): Piece[] | undefined {
-  if (header.cornerColumns.length) return [cornersAlong(row, header)];
-  const { shape, lat, position } = header.columns;
-  const cell = row.cells[shape] ?? '';
-  if (shape >= 0 && (Math.max(lat, position) < 0 || holdsShape(cell))) {
-    return row.damaged ? [faultyPiece('badRow')] : readShapeCell(cell);
-  }
-  return isCentre(row, header) ? [{ type: 'point', at: readPosition(row, header) }] : undefined;
-}
-
-export function hasWholeRows(header: Header): boolean {
-  return header.columns.shape >= 0 || header.cornerColumns.length > 0 || hasCentres(header);
-}
-
-/** Undefined if the row is only a corner. */
-export function readWholeRow(row: Row, header: Header): SourceFeature | undefined {
-  const pieces = piecesOf(row, header);
-  const { decimalMark } = header;
-  return (
-    pieces && { place: { unit: 'row', number: row.number }, properties: propertiesOf(row, header), pieces, decimalMark }
-  );
+  if (position && shape < 0 && !sizes.length) return undefined;
+  return (row) => {
+    const reading = read(row);
+    if (!reading) return undefined;
+    const properties = propertiesOf(row.cells, header);
+    const filled = [...properties.keys()];
+    const nameKey = findNameKey(filled) ?? filled.find((key) => isNaming(roleOf(key)));
+    properties.set('name', properties.get(nameKey ?? '') ?? '');
+    return { place: { unit: 'row', number: row.number }, properties, decimalMark, ...reading };
+  };
 }

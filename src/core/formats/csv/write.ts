@@ -1,14 +1,13 @@
 import Papa from 'papaparse';
-import { CIRCLE_PROPERTIES } from '../circle';
+import { SHAPE_FILE_KEYS, shapePaths } from '@/core/shapes';
 import { exportedProperties, formatDegrees } from '../exported';
-import { shapePaths } from '@/core/shapes';
 import { LINK_PROPERTIES } from '../parts';
 import type { FileField } from '../types';
 import { guardText } from './cells';
 
 /** Without it, Excel reads UTF-8 in the computer's own code page. */
 const BYTE_ORDER_MARK = '\ufeff';
-const FIGURES = ['area_m2', 'counted_m2', 'perimeter_m', 'length_m', 'margin_m2', ...CIRCLE_PROPERTIES];
+const FIGURES = ['area_m2', 'counted_m2', 'perimeter_m', 'length_m', 'margin_m2', ...SHAPE_FILE_KEYS];
 const DETAILS = [...FIGURES, 'notes', 'within', ...LINK_PROPERTIES];
 const HEADER = ['name', 'lat', 'lon', 'type', 'field_no', 'ring', 'point', ...DETAILS];
 

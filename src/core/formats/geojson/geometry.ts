@@ -1,7 +1,7 @@
 import type { LatLon } from '@/core/geometry/types';
-import { checkPointCount, faultyPiece, PieceError, tryPiece } from '../faults';
+import { checkPointCount, faultyGeometry, GeometryError, tryGeometry } from '../faults';
 import { systemNamed, type CoordinateSystem } from '../positions';
-import type { Piece } from '../types';
+import type { Geometry } from '../types';
 
 /** A member of a JSON object, or undefined if `value` is not one. */
 export function member(value: unknown, key: string): unknown {
@@ -18,7 +18,7 @@ export function crsName(crs: unknown): string {
 
 function list(value: unknown): unknown[] {
   if (Array.isArray(value) && value.length) return value;
-  throw new PieceError(!value || Array.isArray(value) ? 'noGeometry' : 'damaged');
+  throw new GeometryError(!value || Array.isArray(value) ? 'noGeometry' : 'damaged');
 }
 
 function toNumber(value: unknown): number {
@@ -31,37 +31,39 @@ function readPath(path: unknown, system: CoordinateSystem): LatLon[] {
   return positions.map((position) => {
     const x = Array.isArray(position) ? toNumber(position[0]) : NaN;
     const y = Array.isArray(position) ? toNumber(position[1]) : NaN;
-    if (Number.isNaN(x + y)) throw new PieceError('notNumber', JSON.stringify(position));
+    if (Number.isNaN(x + y)) throw new GeometryError('notNumber', JSON.stringify(position));
     return system(x, y);
   });
 }
 
-function readPiece(type: string, coordinates: unknown, system: CoordinateSystem): Piece {
+function readGeometry(type: string, coordinates: unknown, system: CoordinateSystem): Geometry {
   // A few apps give a circle a geometry type of its own.
   if (type === 'point' || type === 'circle')
-    return { type: 'point', at: tryPiece(() => readPath([coordinates], system)[0]) };
+    return { type: 'point', at: tryGeometry(() => readPath([coordinates], system)[0]) };
   if (type === 'linestring') return { type: 'line', vertices: readPath(coordinates, system) };
-  if (type !== 'polygon') throw new PieceError('damaged');
+  if (type !== 'polygon') throw new GeometryError('damaged');
   const [vertices, ...holes] = list(coordinates).map((ring) => readPath(ring, system));
   return { type, vertices, holes };
 }
 
-/** The pieces of a Feature, a geometry or a collection of either. */
-export function readPieces(object: unknown, outerSystem: CoordinateSystem): Piece[] {
-  if (!object) return [faultyPiece('noGeometry')];
+/** The geometries of a Feature, a geometry or a collection of either. */
+export function readGeometries(object: unknown, outerSystem: CoordinateSystem): Geometry[] {
+  if (!object) return [faultyGeometry('noGeometry')];
   const crs = member(object, 'crs');
   const system = crs ? systemNamed(crsName(crs)) : outerSystem;
-  if (!system) return [faultyPiece('unknownGrid', crsName(crs))];
+  if (!system) return [faultyGeometry('unknownGrid', crsName(crs))];
 
   const type = String(member(object, 'type')).toLowerCase();
   const geometry = member(object, 'geometry');
-  if (type === 'feature' || geometry !== undefined) return readPieces(geometry, system);
+  if (type === 'feature' || geometry !== undefined) return readGeometries(geometry, system);
   const coordinates = member(object, 'coordinates');
-  const pieces = tryPiece(() => {
+  const geometries = tryGeometry(() => {
     if (type === 'geometrycollection')
-      return list(member(object, 'geometries')).flatMap((one) => readPieces(one, system));
-    if (!type.startsWith('multi')) return [readPiece(type, coordinates, system)];
-    return list(coordinates).map((piece) => tryPiece(() => readPiece(type.slice('multi'.length), piece, system)));
+      return list(member(object, 'geometries')).flatMap((one) => readGeometries(one, system));
+    if (!type.startsWith('multi')) return [readGeometry(type, coordinates, system)];
+    return list(coordinates).map((geometry) =>
+      tryGeometry(() => readGeometry(type.slice('multi'.length), geometry, system)),
+    );
   });
-  return Array.isArray(pieces) ? pieces : [pieces];
+  return Array.isArray(geometries) ? geometries : [geometries];
 }

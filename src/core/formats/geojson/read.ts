@@ -1,8 +1,8 @@
-import { checkFeatureCount, faultyFeature, FileError, tryPiece } from '../faults';
+import { checkFeatureCount, faultyFeature, FileError, tryGeometry } from '../faults';
 import { degrees, systemNamed, type CoordinateSystem } from '../positions';
-import { addProperty } from '../properties';
-import type { FeatureReader, FilePlace, Properties, SourceFeature } from '../types';
-import { crsName, member, readPieces } from './geometry';
+import { Properties } from '../properties';
+import type { FeatureReader, FilePlace, SourceFeature } from '../types';
+import { crsName, member, readGeometries } from './geometry';
 
 const GEOJSON_TYPE = /"type"\s*:\s*"(Feature|(Multi)?(Point|LineString|Polygon)|(Feature|Geometry)Collection)"/i;
 
@@ -45,21 +45,20 @@ function* findFeatures(text: string): Generator<number, Outline> {
 
 function systemOfFile(crs: string | undefined): CoordinateSystem {
   if (!crs) return degrees;
-  const name = tryPiece(() => crsName(JSON.parse(crs)));
+  const name = tryGeometry(() => crsName(JSON.parse(crs)));
   const system = typeof name === 'string' ? systemNamed(name) : undefined;
   if (!system) throw new FileError('unknownGrid', typeof name === 'string' ? name : crs);
   return system;
 }
 
 function readFeature(json: string, place: FilePlace, system: CoordinateSystem): SourceFeature {
-  const feature = tryPiece(() => {
+  const feature = tryGeometry(() => {
     const object: unknown = JSON.parse(json);
     const radius = member(member(object, 'geometry') ?? object, 'radius');
-    const properties: Properties = new Map();
-    for (const [label, value] of Object.entries(member(object, 'properties') ?? {}))
-      addProperty(properties, label, value);
-    addProperty(properties, 'radius', radius);
-    return { place, properties, pieces: readPieces(object, system) };
+    const properties = new Properties();
+    for (const [label, value] of Object.entries(member(object, 'properties') ?? {})) properties.add(label, value);
+    properties.add('radius', radius);
+    return { place, properties, geometries: readGeometries(object, system) };
   });
   return 'fault' in feature ? faultyFeature(place, feature.fault) : feature;
 }

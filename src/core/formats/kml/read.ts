@@ -1,7 +1,7 @@
-import { checkFeatureCount, faultyFeature, FileError, tryPiece } from '../faults';
-import { addProperty } from '../properties';
-import type { FeatureReader, FilePlace, Properties, SourceFeature } from '../types';
-import { readPieces } from './geometry';
+import { checkFeatureCount, faultyFeature, FileError, tryGeometry } from '../faults';
+import { Properties } from '../properties';
+import type { FeatureReader, FilePlace, SourceFeature } from '../types';
+import { readGeometries } from './geometry';
 import { tracksAsLines } from './tracks';
 import { childElements, findAll, htmlToText, localName, parseElement, textOf, type XmlElement } from './xml';
 
@@ -38,18 +38,17 @@ function* findPlacemarks(text: string, root: string): Generator<number, Span[]> 
 }
 
 function readProperties(placemark: XmlElement): Properties {
-  const properties: Properties = new Map();
+  const properties = new Properties();
   const children = childElements(placemark).filter(({ tagName }) => !tagName.startsWith('atom:'));
   const tags = children.map(localName);
   const child = (tag: string): XmlElement[] => children.filter((_, index) => tags[index] === tag);
-  for (const name of child('name')) addProperty(properties, 'name', textOf(name));
-  for (const html of child('description')) addProperty(properties, 'description', htmlToText(textOf(html)));
+  for (const name of child('name')) properties.add('name', textOf(name));
+  for (const html of child('description')) properties.add('description', htmlToText(textOf(html)));
   for (const extended of child('ExtendedData')) {
     for (const data of findAll(extended, 'Data')) {
-      addProperty(properties, data.attributes.name ?? '', findAll(data, 'value').map(textOf).join(''));
+      properties.add(data.attributes.name ?? '', findAll(data, 'value').map(textOf).join(''));
     }
-    for (const data of findAll(extended, 'SimpleData'))
-      addProperty(properties, data.attributes.name ?? '', textOf(data));
+    for (const data of findAll(extended, 'SimpleData')) properties.add(data.attributes.name ?? '', textOf(data));
   }
   // Our description of a part is a caption. Its notes, if it has any, are in the data.
   if (properties.has('partofname')) properties.delete('description');
@@ -57,9 +56,9 @@ function readProperties(placemark: XmlElement): Properties {
 }
 
 function readPlacemark(xml: string, place: FilePlace): SourceFeature {
-  const feature = tryPiece(() => {
+  const feature = tryGeometry(() => {
     const placemark = parseElement(tracksAsLines(xml));
-    return { place, properties: readProperties(placemark), pieces: readPieces(placemark) };
+    return { place, properties: readProperties(placemark), geometries: readGeometries(placemark) };
   });
   return 'fault' in feature ? faultyFeature(place, feature.fault) : feature;
 }

@@ -1,5 +1,5 @@
 import { LIMITS } from '@/core/limits';
-import { PieceError } from '../faults';
+import { GeometryError } from '../faults';
 
 const TRACK_OR_SKIPPED = /<!--|<!\[CDATA\[|<(?:[\w.-]+:)?Track(?:\s[^<>]*)?>/g;
 const COORD_OR_END = /<(?:[\w.-]+:)?coord(?:\s[^<>]*)?>([^<]*)|<!--[^]*?-->|(<\/(?:[\w.-]+:)?Track\s*>)/g;
@@ -27,7 +27,7 @@ export function tracksAsLines(xml: string): string {
       const tuple = coord[1]?.trim();
       if (tuple) tuples.push(tuple.replace(/\s+/g, ','));
     }
-    if (!coord) throw new PieceError('damaged');
+    if (!coord) throw new GeometryError('damaged');
     const end = coord[2] ? coords.lastIndex : xml.indexOf('>', xml.indexOf('Track', coord.index)) + 1;
     rewritten += `${xml.slice(copied, mark.index)}<LineString><coordinates>${tuples.join(' ')}</coordinates></LineString>`;
     copied = marks.lastIndex = end || xml.length;

@@ -1,5 +1,5 @@
 import { parse, type TNode } from 'txml/txml';
-import { PieceError } from '../faults';
+import { GeometryError } from '../faults';
 
 export type XmlElement = TNode;
 
@@ -10,7 +10,7 @@ const BACKSTOP = '</script></style></>';
 const MAX_TAGS = 600_000;
 
 export function parseElement(xml: string): XmlElement {
-  if (xml.length > MAX_TAGS && xml.split('<', MAX_TAGS + 1).length > MAX_TAGS) throw new PieceError('tooManyPoints');
+  if (xml.length > MAX_TAGS && xml.split('<', MAX_TAGS + 1).length > MAX_TAGS) throw new GeometryError('tooManyPoints');
   const options = { parseNode: true, decodeEntities: xml.includes('&'), keepWhitespace: true };
   // Joined, because txml reads a character at a time, which is slower in a string made with `+`.
   return parse([xml, BACKSTOP].join(''), options) as unknown as XmlElement;
