@@ -565,7 +565,6 @@ const bn: Dictionary = {
   'exclude.notInside': 'বাদ দিতে হলে এটি জমির ভেতরে, সীমানা থেকে সরে থাকতে হবে।',
   'exclude.meetsHole': 'এটি আগে বাদ দেওয়া জমি ছুঁয়েছে।',
   'exclude.crossesParts': 'এটি জমির দুই ভাগে পড়েছে। এক ভাগেই থাকতে হবে।',
-  'exclude.partOfCircle': 'এটি একটি বৃত্তের ভাগ, এখান থেকে কিছু বাদ দেওয়া যায় না।',
   'exclude.after': 'বাদ দেওয়ার পরে',
   'exclude.keepsNothing': 'এর নাম, নোট আর ছবি রাখা হবে না।',
   'margin.meaning': '100 বারে প্রায় 95 বার আসল ক্ষেত্রফল এর মধ্যেই থাকে।',

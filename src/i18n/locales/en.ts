@@ -616,7 +616,6 @@ const en = {
   'exclude.notInside': 'To be excluded, it must lie inside the field, clear of the boundary.',
   'exclude.meetsHole': 'It meets land that is already excluded.',
   'exclude.crossesParts': 'It lies across two parts of the field. It must be in one part.',
-  'exclude.partOfCircle': 'This is a part of a circle, from which nothing can be excluded.',
   'exclude.after': 'After excluding',
   'exclude.keepsNothing': 'Its name, notes and photos will not be kept.',
 

@@ -575,7 +575,6 @@ const es: Dictionary = {
   'exclude.notInside': 'Para excluirlo, debe estar dentro de la parcela, sin tocar el lindero.',
   'exclude.meetsHole': 'Toca una zona ya excluida.',
   'exclude.crossesParts': 'Cruza dos partes de la parcela. Debe estar en una sola.',
-  'exclude.partOfCircle': 'Es parte de un círculo, del que no se puede excluir nada.',
   'exclude.after': 'Tras excluir',
   'exclude.keepsNothing': 'No se guardarán su nombre, notas ni fotos.',
   'margin.meaning': 'El área real está en este rango unas 95 de cada 100 veces.',

@@ -573,7 +573,6 @@ const id: Dictionary = {
   'exclude.notInside': 'Agar dikecualikan, harus berada di dalam lahan tanpa menyentuh batas.',
   'exclude.meetsHole': 'Ini mengenai bagian yang sudah dikecualikan.',
   'exclude.crossesParts': 'Ini melintasi dua bagian lahan. Harus berada di satu bagian.',
-  'exclude.partOfCircle': 'Ini bagian dari lingkaran, yang tidak bisa dikecualikan isinya.',
   'exclude.after': 'Setelah dikecualikan',
   'exclude.keepsNothing': 'Nama, catatan, dan fotonya tidak akan disimpan.',
   'margin.meaning': 'Luas sebenarnya ada di rentang ini sekitar 95 dari 100 kali.',

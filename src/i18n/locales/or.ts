@@ -562,7 +562,6 @@ const or: Dictionary = {
   'exclude.notInside': 'ବାଦ ଦେବାକୁ ଏହା ସୀମାକୁ ନ ଛୁଇଁ ଜମି ଭିତରେ ରହିବା ଦରକାର।',
   'exclude.meetsHole': 'ଏହା ଆଗରୁ ବାଦ ଦିଆଯାଇଥିବା ଜମିକୁ ଛୁଉଁଛି।',
   'exclude.crossesParts': 'ଏହା ଦୁଇ ଭାଗରେ ପଡ଼ୁଛି। ଗୋଟିଏ ଭାଗରେ ରହିବା ଦରକାର।',
-  'exclude.partOfCircle': 'ଏହା ଏକ ବୃତ୍ତର ଭାଗ; ଏଥିରୁ କିଛି ବାଦ ଦେଇହେବ ନାହିଁ।',
   'exclude.after': 'ବାଦ ଦେବା ପରେ',
   'exclude.keepsNothing': 'ଏହାର ନାମ, ନୋଟ୍ ଓ ଫଟୋ ରଖାଯିବ ନାହିଁ।',
   'margin.meaning': '100ରୁ ପ୍ରାୟ 95 ଥର ପ୍ରକୃତ କ୍ଷେତ୍ରଫଳ ଏହା ଭିତରେ ରହେ।',

@@ -573,7 +573,6 @@ const pt: Dictionary = {
   'exclude.notInside': 'Para descontar, deve estar dentro do terreno, sem tocar a divisa.',
   'exclude.meetsHole': 'Toca uma área já descontada.',
   'exclude.crossesParts': 'Cruza duas partes do terreno. Deve ficar em uma só.',
-  'exclude.partOfCircle': 'É parte de um círculo, do qual nada pode ser descontado.',
   'exclude.after': 'Após descontar',
   'exclude.keepsNothing': 'O nome, as anotações e as fotos não serão guardados.',
   'margin.meaning': 'A área real fica nesta faixa cerca de 95 vezes em 100.',
