@@ -76,7 +76,8 @@ test('a ring reads exactly, whole or in part, and stays so when it is saved, reo
   await byId(page, 'inner-radius-input').fill('40');
   await byId(page, 'inner-radius-input').press('Enter');
   await expect(byId(page, 'working')).toHaveText('π × (46² − 40²) = 1,621.06 m²');
-  await expect(byId(page, 'readout-inner-area')).toHaveText('1.2421 acre = 5,026.55 m²');
+  await expect(byId(page, 'readout-inner-area')).toHaveText('1.2421 acre');
+  await expect(byId(page, 'readout-inner-area-m2')).toHaveText('5,026.55 m²');
   await byId(page, 'radius-input').fill('39');
   await byId(page, 'radius-input').press('Enter');
   await expect(page.getByRole('alert')).toContainText('more than the inner radius, 40 m');

@@ -4,7 +4,7 @@ const READOUTS = {
   working: 'working',
   area: 'readout-area',
   deed: 'readout-deed',
-  innerArea: 'readout-inner-area',
+  innerArea: 'readout-inner-area-m2',
   radius: 'radius-input',
   diameter: 'readout-diameter',
   perimeter: 'readout-perimeter',
@@ -55,7 +55,7 @@ function agrees(frame: ReadoutFrame): boolean {
     near(shownM2, areaM2) &&
     near(numbersIn(frame.area)[0], areaM2 / UNIT_M2[frame.area.split(' ')[1]]) &&
     (frame.deed === '' || near(40 * acres + gunthas, areaM2 / UNIT_M2.guntha)) &&
-    (inner === 0 || near(numbersIn(frame.innerArea)[1], (angle / 2) * inner ** 2)) &&
+    (inner === 0 || near(numbersIn(frame.innerArea)[0], (angle / 2) * inner ** 2)) &&
     Number(frame.radius) === outer &&
     numbersIn(frame.diameter)[0] === 2 * outer &&
     near(numbersIn(frame.perimeter)[0], perimeterM) &&

@@ -94,8 +94,6 @@ interface WorkingProps {
   areaM2: number;
   /** Its working comes first, if it has one. */
   shape?: Shape;
-  /** The former name of `shape`. */
-  circle?: Shape;
   live?: LiveArea;
   compact?: boolean;
   muted?: boolean;
@@ -103,15 +101,7 @@ interface WorkingProps {
 }
 
 /** The area in square metres: "π × 120² = 45,238.93 sq ft = 4,202.83 m²". */
-export function SquareMetres({
-  areaM2,
-  circle,
-  shape = circle,
-  live,
-  compact,
-  muted,
-  testID,
-}: WorkingProps): ReactNode {
+export function SquareMetres({ areaM2, shape, live, compact, muted, testID }: WorkingProps): ReactNode {
   const figures = useFigures();
   const working = shape ? figures.working(shape) : '';
   const size = compact || working.length > 20 ? 'small' : 'body';

@@ -24,15 +24,18 @@ function rimHandlePixel(view: Viewport, circle: Circle, bearing: number): Pixel 
   return pixelGap(centre, rim) >= LEAST_REACH ? rim : pixelAlong(centre, bearing, LEAST_REACH);
 }
 
-/** The bearings of the arc, those nearest to `best` first. */
-function bearingsOfArc({ sector }: Circle, best: number): number[] {
+/** Spots along the rim, those nearest to the bearing `best` first. */
+function spotsAlongRim(view: Viewport, circle: Circle, best: number): Pixel[] {
+  const { sector } = circle;
   const bearings = [best];
   for (let turn = 2; turn <= 180; turn += 2) bearings.push(best + turn, best - turn);
-  return bearings.filter((bearing) => !sector || wrapBearing(bearing - sector.startDeg) <= sector.sweepDeg);
+  return bearings
+    .filter((bearing) => !sector || wrapBearing(bearing - sector.startDeg) <= sector.sweepDeg)
+    .map((bearing) => rimHandlePixel(view, circle, bearing));
 }
 
-/** Spots along the straight side that ends at `bearing`, from the rim outwards and inwards by turns. */
-function spotsAlongSide(view: Viewport, circle: Circle, bearing: number): Pixel[] {
+/** Spots at one bearing from the centre, from the rim inwards and outwards by turns. */
+function spotsAlongBearing(view: Viewport, circle: Circle, bearing: number): Pixel[] {
   const centre = toPixel(view, circle.centre);
   const rim = radiusInPixels(view, circle);
   const spots = [rimHandlePixel(view, circle, bearing)];
@@ -51,7 +54,7 @@ const SHARE_OF_ARC = { radius: 0.5, inner: 0.8 };
 
 /** Rests each handle wholly on the map, off what covers it and off the other handles, as near as can be to what it moves. */
 export function restHandles(view: Viewport, covered: readonly Rect[], circle: Circle, best: RimBearings): HandleSpots {
-  const { radiusM, innerRadiusM, sector } = circle;
+  const { innerRadiusM, sector } = circle;
   const taken = [...covered];
 
   function rest(candidates: Pixel[], needed = false): Pixel | undefined {
@@ -61,20 +64,27 @@ export function restHandles(view: Viewport, covered: readonly Rect[], circle: Ci
     if (spot) taken.push(rectAround(spot, HANDLE));
     return spot;
   }
-  function spotsAlongRim(handle: keyof RimBearings, radiusM: number): Pixel[] {
-    const first = sector ? sector.startDeg + SHARE_OF_ARC[handle] * sector.sweepDeg : best[handle];
-    return bearingsOfArc(circle, first).map((bearing) => rimHandlePixel(view, { ...circle, radiusM }, bearing));
-  }
+  const bestBearing = (handle: keyof RimBearings): number =>
+    sector ? sector.startDeg + SHARE_OF_ARC[handle] * sector.sweepDeg : best[handle];
 
   const spots: HandleSpots = { centre: rest([toPixel(view, circle.centre)]) };
   const isCentreInSight = spots.centre !== undefined;
-  spots.radius = rest(spotsAlongRim('radius', radiusM), isCentreInSight);
+  spots.radius = rest(spotsAlongRim(view, circle, bestBearing('radius')), isCentreInSight);
   if (sector) {
     const { startDeg, sweepDeg } = sector;
-    spots.start = rest(spotsAlongSide(view, circle, startDeg));
-    spots.end = rest(spotsAlongSide(view, circle, startDeg + sweepDeg));
+    spots.start = rest(spotsAlongBearing(view, circle, startDeg));
+    spots.end = rest(spotsAlongBearing(view, circle, startDeg + sweepDeg));
   }
-  if (innerRadiusM) spots.inner = rest(spotsAlongRim('inner', innerRadiusM), isCentreInSight);
+  if (innerRadiusM) {
+    // On a crowded arc it rests further along its bearing, and never on the radius's label.
+    const inner = { ...circle, radiusM: innerRadiusM };
+    const candidates = [
+      ...spotsAlongRim(view, inner, bestBearing('inner')),
+      ...spotsAlongBearing(view, inner, bestBearing('inner')),
+    ];
+    taken.push(...handleRects(view, spots));
+    spots.inner = rest(candidates, isCentreInSight);
+  }
   return spots;
 }
 

@@ -6,9 +6,11 @@ import { Margin } from '@/components/shape/Margin';
 import { circleMarginM2 } from '@/core/modes/circle/state';
 import { innerAreaM2, measureCircle } from '@/core/shapes/circle';
 import type { Circle } from '@/core/shapes/types';
+import type { AreaUnit } from '@/core/units/units';
 import { useDeeds } from '@/hooks/ui/useDeeds';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { useDraft } from '@/store/drafts';
+import { SPACE } from '@/theme';
 import type { CircleDraft } from './actions';
 import { CircleHeadline, type HeadlineButton } from './CircleHeadline';
 import { Live } from './Live';
@@ -32,18 +34,19 @@ function RestingMargin({ draft, circle }: { draft: CircleDraft; circle: Circle }
 function InnerArea({ draft, muted }: { draft: CircleDraft; muted: boolean }): ReactNode {
   const { t } = useTranslation();
   const figures = useFigures();
-  function write(circle: Circle): string {
-    const squareMetres = figures.area(innerAreaM2(circle), 'm2');
-    return figures.areaUnit === 'm2' ? squareMetres : `${figures.area(innerAreaM2(circle))} = ${squareMetres}`;
-  }
+  // Two texts, since in one the numbers either side of an Urdu unit would change places.
+  const inUnit = (unit: AreaUnit, testID: string): ReactNode => (
+    <Text size="small" tone={muted ? 'muted' : 'text'} bold={unit === figures.areaUnit} testID={testID}>
+      <Live draft={draft} write={(circle) => figures.area(innerAreaM2(circle), unit)} />
+    </Text>
+  );
   return (
     <View style={styles.inside} accessible>
       <Text size="small" tone="muted">
         {t('figure.innerArea')}
       </Text>
-      <Text size="small" tone={muted ? 'muted' : 'text'} bold ltr testID="readout-inner-area">
-        <Live draft={draft} write={write} />
-      </Text>
+      {figures.areaUnit !== 'm2' && inUnit(figures.areaUnit, 'readout-inner-area')}
+      {inUnit('m2', 'readout-inner-area-m2')}
     </View>
   );
 }
@@ -75,5 +78,5 @@ export function CircleReadout({ draft, button }: { draft: CircleDraft; button: H
 
 const styles = StyleSheet.create({
   hidden: { opacity: 0 },
-  inside: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 6 },
+  inside: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.s },
 });
