@@ -4,10 +4,17 @@ import { Button } from '@/components/kit/Button';
 
 const STEP = 24;
 
+interface Props<Item> {
+  items: Item[];
+  /** How many show at first. */
+  first?: number;
+  children(shown: Item[]): ReactNode;
+}
+
 /** The start of a list, with a button for more. */
-export function FirstFew<Item>({ items, children }: { items: Item[]; children(shown: Item[]): ReactNode }): ReactNode {
+export function FirstFew<Item>({ items, first = STEP, children }: Props<Item>): ReactNode {
   const { t } = useTranslation();
-  const [count, setCount] = useState(STEP);
+  const [count, setCount] = useState(first);
   return (
     <>
       {children(items.slice(0, count))}

@@ -16,6 +16,8 @@ import { describeRoundSize } from '@/i18n/facts';
 import type { Routes } from '@/navigation/routes';
 import { SPACE } from '@/theme';
 
+const FIRST_CIRCLES = 8;
+
 function Share({ label, areaM2, testID }: { label: string; areaM2: number; testID: string }): ReactNode {
   const figures = useFigures();
   return (
@@ -64,7 +66,7 @@ export function FieldPlanSection({ field }: { field: Field }): ReactNode {
         <Share label={t('plan.covered')} areaM2={coveredM2} testID="field-covered" />
         <Share label={t('cover.left')} areaM2={leftM2} testID="field-left" />
       </Card>
-      <FirstFew items={circles}>
+      <FirstFew items={circles} first={FIRST_CIRCLES}>
         {(shown) => (
           <>
             {shown.map((circle) => (
