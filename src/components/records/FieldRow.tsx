@@ -15,7 +15,7 @@ const MARGIN = 20;
 const VIEW_BOX = `${-MARGIN} ${-MARGIN} ${THUMBNAIL_SIZE + 2 * MARGIN} ${THUMBNAIL_SIZE + 2 * MARGIN}`;
 const GRID = [15, 50, 85].map((at) => `M${at} ${-MARGIN}v200M${-MARGIN} ${at}h200`).join('');
 
-function Thumbnail({ field }: { field: FieldSummary }): ReactNode {
+export function Thumbnail({ field }: { field: Pick<FieldSummary, 'thumbnail' | 'geometryType'> }): ReactNode {
   const colors = useColors();
   return (
     <View style={useStyles().thumbnail} aria-hidden testID={`thumbnail-${field.geometryType}`}>
