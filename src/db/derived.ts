@@ -1,9 +1,9 @@
 import type { Pacer } from '@/core/formats/pacer';
 import type { Shape } from '@/core/shapes/types';
-import { forEachPage } from './backup/pages';
+import { forEachPage, type Row } from './backup/pages';
 import { derivedColumns } from './fields';
 import { getGroups, renameGroup } from './groups';
-import { updateRow } from './rows';
+import { updateRows } from './rows';
 import { countFields } from './transfer';
 import type { Db } from './types';
 import { recountLand } from './within';
@@ -17,12 +17,14 @@ export async function refreshDerived(db: Db, pacer: Pacer): Promise<void> {
   const count = await countFields(db);
   let done = 0;
   await forEachPage(db, 'fields', async (rows) => {
+    const refreshed: Row[] = [];
     for (const { id, name, notes, shape } of rows) {
       const field = { name: String(name), notes: String(notes), shape: JSON.parse(String(shape)) as Shape };
-      await updateRow(db, 'fields', id, derivedColumns(field));
+      refreshed.push({ id, ...derivedColumns(field) });
       done++;
       if (pacer.due) await pacer.rest((COLUMNS_SHARE * done) / count);
     }
+    await updateRows(db, 'fields', refreshed);
   });
   await recountLand(db, pacer, COLUMNS_SHARE);
 }

@@ -2,13 +2,13 @@ import { Pacer } from '@/core/formats/pacer';
 import type { Box } from '@/core/geometry/box';
 import { placeAreas, type Placement, type SavedArea } from '@/core/records/within';
 import { meetingValues, readList, WITH_MEETING } from './bounds';
+import { updateRows } from './rows';
 import type { Db } from './types';
 
 // A null `countedM2` marks a changed field. A new row has one, and the triggers of stored format 3 set it on a field
 // that is reshaped, and on those that lay in one that is reshaped or deleted.
 
 const UNCOUNTED = 'fields INDEXED BY fields_uncounted';
-const ROWS_PER_UPDATE = 1000;
 
 /** The bounds of all changed fields, and the largest area among them. */
 type Changed = Box & { mostM2: number };
@@ -30,14 +30,6 @@ function getAreasTouched(db: Db, changed: Changed): Promise<SavedArea[]> {
   return readList(db, sql, { ...meetingValues(changed, 0), $mostM2: changed.mostM2 });
 }
 
-async function storePlacements(db: Db, placements: readonly Placement[]): Promise<void> {
-  await db.runAsync(
-    `UPDATE fields SET withinId = column2, countedM2 = column3
-     FROM (VALUES ${placements.map(() => '(?, ?, ?)').join()}) WHERE id = column1`,
-    placements.flatMap(({ id, withinId, countedM2 }) => [id, withinId, countedM2]),
-  );
-}
-
 /**
  * Works out which area each changed field lies in, and what it adds to a total, and the same for the fields that now
  * lie in it. Every transaction ends with this, so no write has to think of it. Progress starts at `doneBefore`.
@@ -49,14 +41,14 @@ export async function recountLand(db: Db, pacer: Pacer = new Pacer({}), doneBefo
   );
   if (!changed) return;
   const areas = await getAreasTouched(db, changed);
-  const waiting: Placement[] = [];
+  const placements: Placement[] = [];
   let done = 0;
   for (const placement of placeAreas(areas)) {
+    if (placement) placements.push(placement);
     done++;
-    if (placement && waiting.push(placement) === ROWS_PER_UPDATE) await storePlacements(db, waiting.splice(0));
     if (pacer.due) await pacer.rest(doneBefore + ((1 - doneBefore) * done) / areas.length);
   }
-  if (waiting.length) await storePlacements(db, waiting);
+  await updateRows(db, 'fields', placements);
   // What is left is lines and parts.
   await db.runAsync(`UPDATE ${UNCOUNTED} SET withinId = NULL, countedM2 = 0 WHERE countedM2 IS NULL`);
 }

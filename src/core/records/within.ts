@@ -43,12 +43,12 @@ export interface SavedArea extends Box {
   isChanged: boolean;
 }
 
-export interface Placement {
+export type Placement = {
   id: string;
   withinId: string | null;
   /** What it adds to a total: its area, or the least that lies outside any one of the areas around it. */
   countedM2: number;
-}
+};
 
 interface Placed {
   area: SavedArea;

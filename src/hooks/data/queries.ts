@@ -7,7 +7,8 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import { useMemo } from 'react';
-import { withDb, type Db } from '@/db/connection';
+import { withDb } from '@/db/connection';
+import type { Db } from '@/db/types';
 import { showSaveFailure } from '@/store/notice';
 
 // Everything is read from the phone, so nothing waits for a network or goes stale by itself.

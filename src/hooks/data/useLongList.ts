@@ -1,6 +1,7 @@
 import { keepPreviousData, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useState } from 'react';
-import { withDb, type Db } from '@/db/connection';
+import { withDb } from '@/db/connection';
+import type { Db } from '@/db/types';
 
 const FIRST_ROWS = 20;
 
