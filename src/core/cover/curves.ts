@@ -8,6 +8,9 @@ interface Span {
   west: number;
   east: number;
   sign: 1 | -1;
+  /** Bounds on its height. */
+  south: number;
+  north: number;
 }
 
 type Straight = Span & StraightEdge;
@@ -22,9 +25,10 @@ interface Arc extends Span {
 export type Curve = Straight | Arc;
 
 function straight({ from, to }: StraightEdge): Straight {
+  const [south, north] = [Math.min(from.y, to.y), Math.max(from.y, to.y)];
   return from.x < to.x
-    ? { west: from.x, east: to.x, sign: -1, from, to }
-    : { west: to.x, east: from.x, sign: 1, from, to };
+    ? { west: from.x, east: to.x, sign: -1, south, north, from, to }
+    : { west: to.x, east: from.x, sign: 1, south, north, from, to };
 }
 
 /** An arc turns back in x at each multiple of π, and is cut there. */
@@ -36,7 +40,8 @@ function monotoneArcs({ centre, radius, start, sweep }: ArcEdge): Arc[] {
     const toX = centre.x + radius * Math.cos(Math.min(high, (halves + 1) * Math.PI));
     const half = halves % 2 === 0 ? 1 : -1;
     const sign = half * sweep > 0 ? 1 : -1;
-    arcs.push({ west: Math.min(fromX, toX), east: Math.max(fromX, toX), sign, centre, radius, half });
+    const [south, north] = half > 0 ? [centre.y, centre.y + radius] : [centre.y - radius, centre.y];
+    arcs.push({ west: Math.min(fromX, toX), east: Math.max(fromX, toX), sign, south, north, centre, radius, half });
   }
   return arcs;
 }
@@ -49,6 +54,11 @@ export function curvesOf(edges: readonly Edge[]): Curve[] {
     else curves.push(straight(edge));
   }
   return curves.filter(({ west, east }) => west < east);
+}
+
+/** Whether one is wholly north of the other, so that they cannot cross. */
+export function liesApart(a: Curve, b: Curve): boolean {
+  return a.north < b.south || b.north < a.south;
 }
 
 export function heightAt(curve: Curve, x: number): number {

@@ -1,4 +1,4 @@
-import { areaUnder, crossingXs, type Curve } from './curves';
+import { areaUnder, crossingXs, heightAt, liesApart, type Curve } from './curves';
 
 // Nothing here decides whether two outlines touch. Where they run together, either order gives the same area,
 // so tangent, concentric and identical circles need no cases of their own.
@@ -19,7 +19,9 @@ export function enclosedArea(outline: readonly Curve[]): number {
 function areaUnderBoth(a: Curve, b: Curve): number {
   let area = 0;
   let west = Math.max(a.west, b.west);
-  for (const east of [...crossingXs(a, b), Math.min(a.east, b.east)]) {
+  const end = Math.min(a.east, b.east);
+  if (liesApart(a, b)) return areaUnder(a.north < b.south ? a : b, west, end);
+  for (const east of [...crossingXs(a, b), end]) {
     area += Math.min(areaUnder(a, west, east), areaUnder(b, west, east));
     west = east;
   }
@@ -48,7 +50,7 @@ function stripEdges(curves: readonly Curve[]): number[] {
   curves.forEach((curve, i) => {
     xs.add(curve.west).add(curve.east);
     for (let j = i + 1; j < curves.length && curves[j].west < curve.east; j++) {
-      for (const x of crossingXs(curve, curves[j])) xs.add(x);
+      if (!liesApart(curve, curves[j])) for (const x of crossingXs(curve, curves[j])) xs.add(x);
     }
   });
   return [...xs].sort((a, b) => a - b);
@@ -60,17 +62,28 @@ export function unite(outlines: readonly (readonly Curve[])[]): Curve[] {
   const xs = stripEdges(curves);
   const united: Curve[] = [];
   const lastKeptOf = new Map<Curve, Curve>();
-  let inStrip: Curve[] = [];
+  const inStrip: Curve[] = [];
+  const heights: number[] = [];
   let entered = 0;
   for (let strip = 1; strip < xs.length; strip++) {
     const west = xs[strip - 1];
     const east = xs[strip];
     while (entered < curves.length && curves[entered].west <= west) inStrip.push(curves[entered++]);
-    inStrip = inStrip
-      .filter((curve) => curve.east > west)
-      .map((curve) => ({ curve, area: areaUnder(curve, west, east) }))
-      .sort((a, b) => a.area - b.area)
-      .map(({ curve }) => curve);
+    // An insertion sort, since the order is nearly that of the last strip. Two curves may touch at one x, but not at two.
+    let count = 0;
+    for (let i = 0; i < inStrip.length; i++) {
+      const curve = inStrip[i];
+      if (curve.east <= west) continue;
+      const height = heightAt(curve, 0.7 * west + 0.3 * east) + heightAt(curve, 0.3 * west + 0.7 * east);
+      let place = count++;
+      for (; place > 0 && heights[place - 1] > height; place--) {
+        inStrip[place] = inStrip[place - 1];
+        heights[place] = heights[place - 1];
+      }
+      inStrip[place] = curve;
+      heights[place] = height;
+    }
+    inStrip.length = count;
 
     let layers = 0;
     for (const curve of inStrip) {
