@@ -177,8 +177,6 @@ const bn: Dictionary = {
   'circle.typeIt': 'মাপ লিখুন',
   'circle.turn': 'অংশটি ঘোরান',
   'circle.result': 'ব্যাসার্ধ {{radius}}, ক্ষেত্রফল {{area}}',
-  'circle.arcStart': 'চাপের শুরু',
-  'circle.arcEnd': 'চাপের শেষ',
   'circle.unknownUnit': 'একটি সংখ্যা লিখুন; একক দিলে তালিকার একক দিন।',
   'circle.badBearing': 'দিক উত্তর থেকে ঘড়ির কাঁটার দিকে 0° থেকে 360°।',
   'circle.withinInnerRadius': 'ব্যাসার্ধ ভিতরের ব্যাসার্ধের ({{inner}}) চেয়ে বেশি হতে হবে।',

@@ -191,8 +191,6 @@ const en = {
   'circle.typeIt': 'Tap to type',
   'circle.turn': 'Turn the part',
   'circle.result': 'Radius {{radius}}, area {{area}}',
-  'circle.arcStart': 'Start of the arc',
-  'circle.arcEnd': 'End of the arc',
   'circle.unknownUnit': 'Type one number, with or without a unit from the list.',
   'circle.badBearing': 'A bearing is from 0° to 360°, clockwise from north.',
   'circle.withinInnerRadius': 'The radius must be more than the inner radius, {{inner}}.',

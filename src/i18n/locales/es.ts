@@ -182,8 +182,6 @@ const es: Dictionary = {
   'circle.typeIt': 'Escribir',
   'circle.turn': 'Girar la parte',
   'circle.result': 'Radio {{radius}}, área {{area}}',
-  'circle.arcStart': 'Inicio del arco',
-  'circle.arcEnd': 'Final del arco',
   'circle.unknownUnit': 'Escriba un solo número, con una unidad de la lista o sin ella.',
   'circle.badBearing': 'Un rumbo va de 0° a 360°, en sentido horario desde el norte.',
   'circle.withinInnerRadius': 'El radio debe ser mayor que el radio interior, {{inner}}.',

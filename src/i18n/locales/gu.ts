@@ -177,8 +177,6 @@ const gu: Dictionary = {
   'circle.typeIt': 'માપ લખો',
   'circle.turn': 'ભાગ ફેરવો',
   'circle.result': 'ત્રિજ્યા {{radius}}, ક્ષેત્રફળ {{area}}',
-  'circle.arcStart': 'ચાપની શરૂઆત',
-  'circle.arcEnd': 'ચાપનો છેડો',
   'circle.unknownUnit': 'એક જ સંખ્યા લખો; એકમ લખો તો યાદીમાંનો.',
   'circle.badBearing': 'દિશા ઉત્તરથી ઘડિયાળની જેમ 0° થી 360° હોય છે.',
   'circle.withinInnerRadius': 'ત્રિજ્યા અંદરની ત્રિજ્યા ({{inner}}) કરતાં મોટી હોવી જોઈએ.',

@@ -178,8 +178,6 @@ const hi: Dictionary = {
   'circle.typeIt': 'नाप लिखें',
   'circle.turn': 'हिस्से को घुमाएँ',
   'circle.result': 'त्रिज्या {{radius}}, क्षेत्रफल {{area}}',
-  'circle.arcStart': 'चाप का पहला सिरा',
-  'circle.arcEnd': 'चाप का आख़िरी सिरा',
   'circle.unknownUnit': 'एक संख्या लिखें; इकाई लिखें तो सूची वाली।',
   'circle.badBearing': 'दिशा उत्तर से घड़ी की तरह 0° से 360° तक होती है।',
   'circle.withinInnerRadius': 'त्रिज्या भीतरी त्रिज्या ({{inner}}) से बड़ी होनी चाहिए।',

@@ -182,8 +182,6 @@ const id: Dictionary = {
   'circle.typeIt': 'Ketik di sini',
   'circle.turn': 'Putar bagian',
   'circle.result': 'Jari-jari {{radius}}, luas {{area}}',
-  'circle.arcStart': 'Awal busur',
-  'circle.arcEnd': 'Ujung busur',
   'circle.unknownUnit': 'Ketik satu angka, dengan atau tanpa satuan dari daftar.',
   'circle.badBearing': 'Arah berkisar 0° sampai 360°, searah jarum jam dari utara.',
   'circle.withinInnerRadius': 'Jari-jari harus lebih besar dari jari-jari dalam, {{inner}}.',

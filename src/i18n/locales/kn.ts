@@ -177,8 +177,6 @@ const kn: Dictionary = {
   'circle.typeIt': 'ಒತ್ತಿ ಬರೆಯಿರಿ',
   'circle.turn': 'ಭಾಗವನ್ನು ತಿರುಗಿಸಿ',
   'circle.result': 'ತ್ರಿಜ್ಯ {{radius}}, ವಿಸ್ತೀರ್ಣ {{area}}',
-  'circle.arcStart': 'ಕಂಸದ ಆರಂಭ',
-  'circle.arcEnd': 'ಕಂಸದ ಕೊನೆ',
   'circle.unknownUnit': 'ಒಂದೇ ಸಂಖ್ಯೆ ಬರೆಯಿರಿ; ಘಟಕ ಪಟ್ಟಿಯಲ್ಲಿರುವುದೇ ಆಗಿರಲಿ.',
   'circle.badBearing': 'ದಿಕ್ಕು ಉತ್ತರದಿಂದ ಪ್ರದಕ್ಷಿಣವಾಗಿ 0° ರಿಂದ 360° ವರೆಗೆ.',
   'circle.withinInnerRadius': 'ತ್ರಿಜ್ಯವು ಒಳ ತ್ರಿಜ್ಯಕ್ಕಿಂತ ({{inner}}) ಹೆಚ್ಚು ಇರಬೇಕು.',

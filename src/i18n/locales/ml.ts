@@ -177,8 +177,6 @@ const ml: Dictionary = {
   'circle.typeIt': 'എഴുതുക',
   'circle.turn': 'ഭാഗം തിരിക്കുക',
   'circle.result': 'ആരം {{radius}}, വിസ്തീർണം {{area}}',
-  'circle.arcStart': 'ചാപത്തിന്റെ തുടക്കം',
-  'circle.arcEnd': 'ചാപത്തിന്റെ അവസാനം',
   'circle.unknownUnit': 'ഒരു സംഖ്യ എഴുതുക; യൂണിറ്റ് പട്ടികയിലുള്ളതാകണം.',
   'circle.badBearing': 'ദിശ വടക്കുനിന്ന് ഘടികാരദിശയിൽ 0° മുതൽ 360° വരെയാണ്.',
   'circle.withinInnerRadius': 'ആരം ഉൾ ആരത്തേക്കാൾ ({{inner}}) കൂടുതലായിരിക്കണം.',

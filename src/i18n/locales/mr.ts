@@ -177,8 +177,6 @@ const mr: Dictionary = {
   'circle.typeIt': 'माप लिहा',
   'circle.turn': 'भाग फिरवा',
   'circle.result': 'त्रिज्या {{radius}}, क्षेत्र {{area}}',
-  'circle.arcStart': 'कंसाची सुरुवात',
-  'circle.arcEnd': 'कंसाचा शेवट',
   'circle.unknownUnit': 'एकच संख्या लिहा; एकक लिहिल्यास यादीतले लिहा.',
   'circle.badBearing': 'दिशा उत्तरेपासून घड्याळाप्रमाणे 0° ते 360° असते.',
   'circle.withinInnerRadius': 'त्रिज्या आतील त्रिज्येपेक्षा ({{inner}}) मोठी हवी.',

@@ -177,8 +177,6 @@ const or: Dictionary = {
   'circle.typeIt': 'ମାପ ଲେଖନ୍ତୁ',
   'circle.turn': 'ଅଂଶକୁ ବୁଲାନ୍ତୁ',
   'circle.result': 'ବ୍ୟାସାର୍ଦ୍ଧ {{radius}}, କ୍ଷେତ୍ରଫଳ {{area}}',
-  'circle.arcStart': 'ଚାପର ଆରମ୍ଭ',
-  'circle.arcEnd': 'ଚାପର ଶେଷ',
   'circle.unknownUnit': 'ଗୋଟିଏ ସଂଖ୍ୟା ଲେଖନ୍ତୁ; ଏକକ ତାଲିକାରୁ ହେବା ଦରକାର।',
   'circle.badBearing': 'ଦିଗ ଉତ୍ତରରୁ ଘଣ୍ଟାକଣ୍ଟା ଦିଗରେ 0° ରୁ 360° ପର୍ଯ୍ୟନ୍ତ।',
   'circle.withinInnerRadius': 'ବ୍ୟାସାର୍ଦ୍ଧ ଭିତର ବ୍ୟାସାର୍ଦ୍ଧ ({{inner}}) ଠାରୁ ଅଧିକ ହେବା ଦରକାର।',

@@ -177,8 +177,6 @@ const pa: Dictionary = {
   'circle.typeIt': 'ਮਾਪ ਲਿਖੋ',
   'circle.turn': 'ਹਿੱਸੇ ਨੂੰ ਘੁਮਾਓ',
   'circle.result': 'ਅਰਧ-ਵਿਆਸ {{radius}}, ਰਕਬਾ {{area}}',
-  'circle.arcStart': 'ਚਾਪ ਦਾ ਪਹਿਲਾ ਸਿਰਾ',
-  'circle.arcEnd': 'ਚਾਪ ਦਾ ਆਖ਼ਰੀ ਸਿਰਾ',
   'circle.unknownUnit': 'ਇੱਕ ਸੰਖਿਆ ਲਿਖੋ; ਇਕਾਈ ਲਿਖੋ ਤਾਂ ਸੂਚੀ ਵਾਲੀ।',
   'circle.badBearing': 'ਦਿਸ਼ਾ ਉੱਤਰ ਤੋਂ ਘੜੀ ਵਾਂਗ 0° ਤੋਂ 360° ਤੱਕ ਹੁੰਦੀ ਹੈ।',
   'circle.withinInnerRadius': 'ਅਰਧ-ਵਿਆਸ ਅੰਦਰਲੇ ਅਰਧ-ਵਿਆਸ ({{inner}}) ਨਾਲੋਂ ਵੱਡਾ ਹੋਣਾ ਚਾਹੀਦਾ ਹੈ।',

@@ -181,8 +181,6 @@ const pt: Dictionary = {
   'circle.typeIt': 'Digitar',
   'circle.turn': 'Girar a parte',
   'circle.result': 'Raio {{radius}}, área {{area}}',
-  'circle.arcStart': 'Início do arco',
-  'circle.arcEnd': 'Fim do arco',
   'circle.unknownUnit': 'Digite um só número, com ou sem uma unidade da lista.',
   'circle.badBearing': 'Um rumo vai de 0° a 360°, no sentido horário a partir do norte.',
   'circle.withinInnerRadius': 'O raio deve ser maior que o raio interno, {{inner}}.',

@@ -180,8 +180,6 @@ const ta: Dictionary = {
   'circle.typeIt': 'எழுதவும்',
   'circle.turn': 'பகுதியைச் சுழற்று',
   'circle.result': 'ஆரம் {{radius}}, பரப்பு {{area}}',
-  'circle.arcStart': 'வில்லின் தொடக்கம்',
-  'circle.arcEnd': 'வில்லின் முடிவு',
   'circle.unknownUnit': 'ஓர் எண்ணை எழுதவும்; அலகு பட்டியலில் உள்ளதாக இருக்கட்டும்.',
   'circle.badBearing': 'திசை வடக்கிலிருந்து வலஞ்சுழியாக 0° முதல் 360° வரை.',
   'circle.withinInnerRadius': 'ஆரம், உள் ஆரத்தைவிட ({{inner}}) அதிகமாக இருக்க வேண்டும்.',

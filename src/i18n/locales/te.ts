@@ -177,8 +177,6 @@ const te: Dictionary = {
   'circle.typeIt': 'నొక్కి రాయండి',
   'circle.turn': 'భాగాన్ని తిప్పండి',
   'circle.result': 'వ్యాసార్థం {{radius}}, విస్తీర్ణం {{area}}',
-  'circle.arcStart': 'చాపం మొదలు',
-  'circle.arcEnd': 'చాపం చివర',
   'circle.unknownUnit': 'ఒకే సంఖ్య రాయండి; యూనిట్ జాబితాలోనిదే కావాలి.',
   'circle.badBearing': 'దిశ ఉత్తరం నుండి సవ్యంగా 0° నుండి 360° వరకు.',
   'circle.withinInnerRadius': 'వ్యాసార్థం లోపలి వ్యాసార్థం ({{inner}}) కంటే ఎక్కువగా ఉండాలి.',

@@ -181,8 +181,6 @@ const ur: Dictionary = {
   'circle.typeIt': 'ناپ لکھیں',
   'circle.turn': 'حصے کو گھمائیں',
   'circle.result': 'رداس {{radius}}، رقبہ {{area}}',
-  'circle.arcStart': 'قوس کا پہلا سرا',
-  'circle.arcEnd': 'قوس کا آخری سرا',
   'circle.unknownUnit': 'ایک عدد لکھیں؛ اکائی لکھیں تو فہرست والی۔',
   'circle.badBearing': 'سمت شمال سے گھڑی کی طرح 0° سے 360° تک ہوتی ہے۔',
   'circle.withinInnerRadius': 'رداس اندرونی رداس ({{inner}}) سے بڑا ہونا چاہیے۔',
