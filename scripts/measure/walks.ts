@@ -19,7 +19,7 @@ function replay<State, Event>(rules: ModeRules<State, Event>, events: NoInfer<Ev
   return { ...describeShape(finished.value.shape), marginM2: finished.value.marginM2 ?? null };
 }
 
-/** What the app would save of each walk in a file, after Start, its fixes and Finish. */
+/** What the app would save of each walk in a file, after Start, its fixes, Finish and every default. */
 export function measureWalks(path: string): object[] {
   const walks = v.safeParse(Walks, JSON.parse(readFileSync(path, 'utf8')));
   if (!walks.success) throw new Error(`${path} is not a list of walks:\n${v.summarize([walks.issues[0]])}`);

@@ -1,4 +1,5 @@
 import { useMemo, useState } from 'react';
+import { withoutFamily } from '@/components/map/neighbours';
 import { boxAround } from '@/core/geometry/box';
 import { fieldAround, otherCircles } from '@/core/modes/circle/inField';
 import { insidePoint, shapeOutline } from '@/core/shapes';
@@ -20,10 +21,10 @@ function useFieldAround(circle: Circle | null, preferredId: string | null, edite
   // The fields at the last centre stand until those at the new one are read, so that a move within a field shows no gap.
   const [nearby, setNearby] = useState<FieldShape[]>([]);
   if (data && data !== nearby) setNearby(data);
-  return useMemo(() => {
-    const others = nearby.filter(({ parentId }) => parentId !== editedId);
-    return circle ? fieldAround(circle, others, preferredId) : undefined;
-  }, [circle, nearby, preferredId, editedId]);
+  return useMemo(
+    () => (circle ? fieldAround(circle, withoutFamily(nearby, editedId), preferredId) : undefined),
+    [circle, nearby, preferredId, editedId],
+  );
 }
 
 export function usePlanning(
