@@ -9,7 +9,11 @@ export const toLatLon = ({ latitude, longitude }: LatLng): LatLon => ({ lat: lat
 /** The shape being measured is at 0, because Android ignores a polygon's zIndex and leaves it there. */
 const Z_INDEX: Record<Depth, number> = { under: -1, work: 0, over: 1 };
 
-/** React Native sorts children by zIndex unless they are static, and Android's map cannot take an inserted child. */
+/**
+ * Android's map overwrites its record of a child when another is inserted in that place, which would strand a shape.
+ * React Native does not sort static children by zIndex, and puts them first. So a new shape goes after all other
+ * shapes, and displaces only a marker, which removes itself.
+ */
 const UNSORTED: ViewStyle = { position: 'static' };
 
 export function stacked(depth: Depth): { zIndex: number; style: ViewStyle } {
