@@ -70,11 +70,17 @@ test('check 7: a CSV with one bad row imports the valid fields and shows an erro
   await expect(byId(page, 'import-skipped')).toContainText(/Row 10 · Tank.*“n\/a” is not a coordinate/);
   expect((await new AxeBuilder({ page }).withTags(['wcag2a', 'wcag2aa']).analyze()).violations).toEqual([]);
 
+  await expect(byId(page, 'import-field')).toHaveText([/^North2\.47/, /^South2\.47/]);
+  await expect(byId(page, 'import-doubted')).toHaveText(/^Tank2\.47/);
+  await page.screenshot({ path: 'test-results/import-doubted.png' });
+
+  await byId(page, 'import-anyway').click();
+  await expect(byId(page, 'import-count')).toHaveText('Fields imported: 3');
   await byId(page, 'import-view').click();
-  await expect(fieldRows(page)).toHaveCount(2);
+  await expect(fieldRows(page)).toHaveCount(3);
   await byId(page, 'export-all').click();
   const { content } = await download(page, 'kml');
-  expect(String(content).match(/(?<=<name>)\w+/g)).toEqual(['North', 'South']);
+  expect(String(content).match(/(?<=<name>)\w+/g)).toEqual(['North', 'South', 'Tank']);
 });
 
 test('a drawn circle keeps its exact area through every format, and prints its working', async ({ page }) => {

@@ -1,18 +1,20 @@
+import type { UseMutationResult } from '@tanstack/react-query';
 import { useEffect, useRef, useState } from 'react';
+import { BACKUP_EXTENSION } from '@/core/formats/backupSignature';
+import { FileError } from '@/core/formats/faults';
 import { readFile } from '@/core/formats/readFile';
-import type { ImportReport } from '@/core/formats/types';
+import type { FileField, ImportReport } from '@/core/formats/types';
 import { inTransaction } from '@/db/connection';
 import { insertImported } from '@/db/transfer';
 import { pickFile } from '@/services/files/pick';
 import type { PickedFile } from '@/services/files/types';
 import { showFailure } from '@/store/notice';
-import { refreshDbQueries } from './queries';
+import { refreshDbQueries, useDbMutation } from './queries';
 
 type Step = 'reading' | 'saving';
 type SwapAnswer = 'unswap' | 'asWritten' | 'cancel';
 
-/** The fields themselves are left out: they are stored by now, and may be large. */
-export interface ImportResult extends Omit<ImportReport, 'fields'> {
+export interface ImportResult extends ImportReport {
   fieldIds: string[];
 }
 
@@ -28,6 +30,8 @@ export interface Importer {
   state: ImportState;
   choose(): void;
   cancel(): void;
+  /** Stores a field that the result has in doubt. */
+  anyway: UseMutationResult<void, Error, FileField>;
 }
 
 /** Picks a file and stores all of its good fields or none. Leaving the screen cancels it. */
@@ -46,7 +50,10 @@ export function useImport(): Importer {
     };
     try {
       watcher.onProgress(0);
-      const bytes = await read();
+      const bytes = await read().catch((error: unknown) => {
+        // A backup with photos may be too large to load, so that only its name shows what it is.
+        throw fileName.endsWith(BACKUP_EXTENSION) ? new FileError('backup') : error;
+      });
       let report = await readFile(bytes, fileName, watcher);
       const { swapped } = report;
       if (swapped) {
@@ -57,15 +64,28 @@ export function useImport(): Importer {
         watcher.onProgress(0);
         if (given === 'unswap') report = await readFile(bytes, fileName, { ...watcher, unswap: true });
       }
-      const { fields, ...account } = report;
+      const { fields } = report;
       step = 'saving';
       const fieldIds = await inTransaction((db) => insertImported(db, fields, watcher));
-      setState({ status: 'done', fileName, result: { ...account, fieldIds } });
+      setState({ status: 'done', fileName, result: { ...report, fieldIds } });
       void refreshDbQueries();
     } catch (error) {
       setState(signal.aborted ? { status: 'idle' } : { status: 'failed', fileName, step, error });
     }
   }
+
+  const anyway = useDbMutation(async (field: FileField) => {
+    const [id] = await inTransaction((db) => insertImported(db, [field], {}));
+    setState((now) => {
+      if (now.status !== 'done') return now;
+      const { fields, fieldIds, skipped } = now.result;
+      const rest = skipped.filter(({ doubted }) => doubted !== field);
+      return {
+        ...now,
+        result: { ...now.result, fields: [field, ...fields], fieldIds: [id, ...fieldIds], skipped: rest },
+      };
+    });
+  });
 
   function choose(): void {
     // The phone's picker refuses a second request while one is open.
@@ -76,5 +96,5 @@ export function useImport(): Importer {
       .then((file) => file && importFile(file), showFailure);
   }
 
-  return { state, choose, cancel: () => running.current?.abort() };
+  return { state, choose, anyway, cancel: () => running.current?.abort() };
 }

@@ -6,14 +6,14 @@ import { EmptyState } from '@/components/kit/EmptyState';
 import { Screen } from '@/components/kit/Screen';
 import { Text } from '@/components/kit/Text';
 import { FileError } from '@/core/formats/faults';
-import { useImport, type ImportState } from '@/hooks/data/useImport';
+import { useImport, type Importer } from '@/hooks/data/useImport';
 import type { ScreenProps } from '@/navigation/routes';
 import { describeReason, MAX_IMPORT_MB } from '@/services/files/messages';
 import { causeOf } from '@/services/errors/cause';
 import { ImportSummary } from './ImportSummary';
 import { ProgressBar } from './ProgressBar';
 
-function Status({ state }: { state: ImportState }): ReactNode {
+function Status({ state, anyway }: Pick<Importer, 'state' | 'anyway'>): ReactNode {
   const { t } = useTranslation();
   switch (state.status) {
     case 'idle':
@@ -50,14 +50,15 @@ function Status({ state }: { state: ImportState }): ReactNode {
       );
     }
     case 'done':
-      return <ImportSummary fileName={state.fileName} result={state.result} />;
+      return <ImportSummary fileName={state.fileName} result={state.result} anyway={anyway} />;
   }
 }
 
 export function ImportScreen({ navigation }: ScreenProps<'Import'>): ReactNode {
   const { t } = useTranslation();
-  const { state, choose, cancel } = useImport();
+  const { state, choose, cancel, anyway } = useImport();
   const fieldIds = state.status === 'done' ? state.result.fieldIds : [];
+  const isBackup = state.status === 'failed' && state.error instanceof FileError && state.error.fault === 'backup';
 
   function viewFields(): void {
     if (fieldIds.length === 1) navigation.replace('FieldDetail', { fieldId: fieldIds[0] });
@@ -85,9 +86,16 @@ export function ImportScreen({ navigation }: ScreenProps<'Import'>): ReactNode {
     }
     return (
       <>
+        {isBackup && (
+          <Button
+            label={t('tool.settings')}
+            onPress={() => navigation.navigate('Settings')}
+            testID="import-to-restore"
+          />
+        )}
         {fieldIds.length > 0 && <Button label={t('import.viewFields')} onPress={viewFields} testID="import-view" />}
         <Button
-          kind={fieldIds.length ? 'secondary' : 'primary'}
+          kind={fieldIds.length || isBackup ? 'secondary' : 'primary'}
           label={t('import.choose')}
           onPress={choose}
           testID="import-choose"
@@ -98,7 +106,7 @@ export function ImportScreen({ navigation }: ScreenProps<'Import'>): ReactNode {
 
   return (
     <Screen title={t('common.import')} footer={actions()}>
-      <Status state={state} />
+      <Status state={state} anyway={anyway} />
     </Screen>
   );
 }
