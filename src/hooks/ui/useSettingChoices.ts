@@ -3,6 +3,7 @@ import { THEMES } from '@/core/settings';
 import { AREA_UNITS, BIGHA_STATES, DISTANCE_UNITS } from '@/core/units/units';
 import { LANGUAGE_CODES, LANGUAGES } from '@/i18n/languages';
 import { changeSettings, useSettings, type Settings } from '@/store/settings';
+import type { Script } from '@/theme/fonts';
 
 type Chosen = 'language' | 'areaUnit' | 'distanceUnit' | 'bighaState' | 'theme';
 
@@ -11,6 +12,7 @@ interface SettingChoice<Key extends Chosen> {
   options: readonly Settings[Key][];
   value: Settings[Key];
   nameOf(option: Settings[Key]): string;
+  scriptOf?(option: Settings[Key]): Script;
   onChange(option: Settings[Key]): void;
   testID: Key;
 }
@@ -34,7 +36,10 @@ export function useSettingChoices(): { [Key in Chosen]: SettingChoice<Key> } {
   });
 
   return {
-    language: choice('language', LANGUAGE_CODES, (code) => LANGUAGES[code].name),
+    language: {
+      ...choice('language', LANGUAGE_CODES, (code) => LANGUAGES[code].name),
+      scriptOf: (code) => LANGUAGES[code].script,
+    },
     areaUnit: choice('areaUnit', AREA_UNITS, (unit) => t(`unitName.${unit}`)),
     distanceUnit: choice('distanceUnit', DISTANCE_UNITS, (unit) => t(`unitName.${unit}`)),
     bighaState: choice('bighaState', BIGHA_STATES, (state) => t(`state.${state}`)),

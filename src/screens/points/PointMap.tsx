@@ -2,6 +2,7 @@ import { useEffect, useMemo, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { useMapLayer, useMapTap, type MapController } from '@/components/map/controller';
 import type { Drawing } from '@/components/map/drawings';
+import type { Placing } from '@/components/map/MapControls';
 import { MapFrame } from '@/components/map/MapFrame';
 import { shapeOutline } from '@/core/shapes';
 import type { LatLon } from '@/core/geometry/types';
@@ -14,11 +15,11 @@ interface Props {
   /** Where the point is stored, which the map is fitted to along with the field. */
   stored?: LatLon;
   at: LatLon | null;
-  onTap(at: LatLon): void;
+  placing: Placing;
 }
 
-/** A map on which a tap places the point. */
-export function PointMap({ map, fieldId, stored, at, onTap }: Props): ReactNode {
+/** A map on which a tap, the arrow or Go to places the point. */
+export function PointMap({ map, fieldId, stored, at, placing }: Props): ReactNode {
   const shape = useField(fieldId).data?.shape;
   const drawings = useMemo(
     (): Drawing[] => [
@@ -28,12 +29,12 @@ export function PointMap({ map, fieldId, stored, at, onTap }: Props): ReactNode 
     [shape, at],
   );
   useMapLayer(map, 'point', drawings);
-  useMapTap(map, onTap);
+  useMapTap(map, placing.placeAt);
   useEffect(() => {
     if (shape) map.fit(shapeOutline(shape).concat(stored ?? []));
     else if (stored) map.moveTo(stored);
   }, [map, shape, stored]);
-  return <MapFrame map={map} interactive style={styles.map} />;
+  return <MapFrame map={map} interactive placing={placing} style={styles.map} />;
 }
 
 const styles = StyleSheet.create({ map: { flexGrow: 0, height: 260, borderRadius: RADIUS.card } });

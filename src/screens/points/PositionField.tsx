@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useHoldSave } from '@/components/forms/saveHold';
+import { FieldError } from '@/components/forms/TextField';
 import { Button } from '@/components/kit/Button';
 import { Text } from '@/components/kit/Text';
 import { LocationPrompt } from '@/components/location/LocationPrompt';
@@ -21,7 +22,7 @@ interface Props {
   onChange(at: LatLon): void;
 }
 
-/** Where a point lies, given by a tap on the map or by the phone's position, whichever was asked for last. */
+/** Where a point lies, given by the map or by the phone's position, whichever was used last. */
 export function PositionField({ fieldId, stored, value, invalid, onChange }: Props): ReactNode {
   const { t } = useTranslation();
   const figures = useFigures();
@@ -51,12 +52,18 @@ export function PositionField({ fieldId, stored, value, invalid, onChange }: Pro
         <Text ltr selectable testID="point-place">
           {formatDecimal(value)}
         </Text>
+      ) : invalid ? (
+        <FieldError error={t('point.placeNeeded')} />
       ) : (
-        <Text role={invalid ? 'alert' : undefined} tone={invalid ? 'error' : 'muted'}>
-          {t('point.placeNeeded')}
-        </Text>
+        <Text tone="muted">{t('point.placeNeeded')}</Text>
       )}
-      <PointMap map={map} fieldId={fieldId} stored={stored} at={value} onTap={placeAt} />
+      <PointMap
+        map={map}
+        fieldId={fieldId}
+        stored={stored}
+        at={value}
+        placing={{ placeAt, locate: placeHere, locating: locator.busy }}
+      />
       <Button
         kind="secondary"
         icon="crosshairs"

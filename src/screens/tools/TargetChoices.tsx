@@ -9,7 +9,7 @@ import { Row } from '@/components/kit/Row';
 import { Text } from '@/components/kit/Text';
 import { FieldChoices } from '@/components/records/FieldPicker';
 import { formatDecimal } from '@/core/position/coordinates';
-import { searchKey } from '@/core/records/names';
+import { searchableText, searchWords } from '@/core/records/names';
 import type { Point } from '@/core/records/types';
 import { useAllPoints } from '@/hooks/data/usePoints';
 import type { Aim, Target } from '@/hooks/data/useTarget';
@@ -21,9 +21,9 @@ const KINDS = Object.keys(KIND_NAMES) as Kind[];
 function PointChoices({ points, onPick }: { points: Point[]; onPick(target: Target): void }): ReactNode {
   const { t } = useTranslation();
   const [text, setText] = useState('');
-  const keys = useMemo(() => points.map(({ name }) => searchKey(name)), [points]);
-  const sought = searchKey(text);
-  const found = points.filter((_, index) => keys[index].includes(sought)).reverse();
+  const keys = useMemo(() => points.map(({ name }) => searchableText(name)), [points]);
+  const sought = searchWords(text);
+  const found = points.filter((_, index) => sought.every((word) => keys[index].includes(word))).reverse();
   return (
     <>
       <TextField label={t('common.name')} value={text} onChangeText={setText} inputMode="search" autoCorrect={false} />
