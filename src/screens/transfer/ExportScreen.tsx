@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactNode } from 'react';
+import { useMemo, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator } from 'react-native';
 import { Banner } from '@/components/kit/Banner';
@@ -8,7 +8,7 @@ import { ConfirmSheet } from '@/components/kit/ConfirmSheet';
 import { EmptyState } from '@/components/kit/EmptyState';
 import type { IconName } from '@/components/kit/Icon';
 import { Loaded } from '@/components/kit/Loaded';
-import { useMap } from '@/components/map/controller';
+import { useMap, type MapController } from '@/components/map/controller';
 import { ShapeMap } from '@/components/map/ShapeMap';
 import { Row } from '@/components/kit/Row';
 import { Screen } from '@/components/kit/Screen';
@@ -16,7 +16,7 @@ import { Text } from '@/components/kit/Text';
 import { LIMITS } from '@/core/limits';
 import type { Field } from '@/core/records/types';
 import { useExport, useFieldCount } from '@/hooks/data/useExport';
-import { useField } from '@/hooks/data/useFields';
+import { useCirclesIn, useField } from '@/hooks/data/useFields';
 import { useSendMessage } from '@/hooks/device/useSendMessage';
 import type { ScreenProps } from '@/navigation/routes';
 import { MAX_IMPORT_MB } from '@/services/files/messages';
@@ -77,6 +77,12 @@ function LeftOut(): ReactNode {
   );
 }
 
+function FieldPicture({ field, map }: { field: Field; map: MapController }): ReactNode {
+  const inside = useCirclesIn(field).data;
+  const circles = useMemo(() => inside?.map(({ shape }) => shape), [inside]);
+  return <ShapeMap shape={field.shape} circles={circles} map={map} />;
+}
+
 function OneField({ fieldId }: { fieldId: string }): ReactNode {
   const { t } = useTranslation();
   const map = useMap();
@@ -86,7 +92,7 @@ function OneField({ fieldId }: { fieldId: string }): ReactNode {
       {(field) => (
         <>
           <Text size="title">{field.name}</Text>
-          <ShapeMap shape={field.shape} map={map} />
+          <FieldPicture field={field} map={map} />
           <Row
             icon="comment-alt"
             title={t('export.message')}

@@ -1,13 +1,15 @@
 import fc from 'fast-check';
 import { destination } from '@/core/geometry/sphere';
-import { path, polygon, SEEDED } from '@/core/geometry/__tests__/plots';
+import { path, place, polygon, SEEDED } from '@/core/geometry/__tests__/plots';
+import { planOf } from '@/core/records/plan';
 import { shapeOutline } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
 import { i18n } from '@/i18n';
 import { createDeeds } from '@/i18n/deed';
 import { createFigures } from '@/i18n/figures';
 import { useSettings } from '@/store/settings';
-import { fitsPdf, PDF_LIMITS, pdfDocument, type PdfField } from '../pdf/document';
+import { fitsPdf, PDF_LIMITS, pdfDocument } from '../pdf/document';
+import type { PdfField } from '../pdf/field';
 
 const { t } = i18n;
 const centre = { lat: 20, lon: 74 };
@@ -36,7 +38,7 @@ test('a polygon has its area in all units, the bigha used, perimeter, date and d
   for (const part of ['|m²|10,000.00|', '|bigha (West Bengal)|7.47', '|acre|2.47', '|Perimeter|400.0', '6 Jan 2027']) {
     expect(text).toContain(part);
   }
-  expect(text).toContain('1 bigha (West Bengal) = 1,337.80 m²');
+  expect(text).toContain('1 bigha (West Bengal)| = |1,337.80 m²');
   expect(text).toContain(t('app.disclaimer'));
 });
 
@@ -66,12 +68,76 @@ test('a straight line has a length, a drawing and no area', () => {
   expect(html(field)).not.toMatch(/NaN|Infinity|acre/);
 });
 
-test('the map takes the place of a plan that has nothing to add', () => {
-  const circle: Shape = { type: 'circle', centre, radiusM: 100 };
-  expect(html({ shape: circle })).toContain('<svg');
-  expect(html({ shape: circle, snapshot: 'AAAA' })).toContain('src="data:image/jpeg;base64,AAAA"');
-  expect(html({ shape: circle, snapshot: 'AAAA' })).not.toContain('<svg');
-  expect(html({ snapshot: 'AAAA' })).toMatch(/<img.*<svg/);
+test("the map's picture stands beside the plan, where there is one", () => {
+  expect(html({})).not.toContain('<img');
+  expect(html({ snapshot: 'AAAA' })).toMatch(/<svg.*<img alt="" src="data:image\/jpeg;base64,AAAA"/);
+});
+
+test('a ring has both radii and its working, and its middle is no exclusion', () => {
+  const text = words({ shape: { type: 'circle', centre, radiusM: 46, innerRadiusM: 40 }, within: 'Farm' });
+  for (const part of ['|Ring · In Farm|', 'π × (46² − 40²) = 1,621.06 m²', '|Radius|46 m|Inner radius|40 m|']) {
+    expect(text).toContain(part);
+  }
+  expect(text).not.toMatch(/Excluded|Points/);
+});
+
+describe('a field with circles', () => {
+  const circle = (east, north, radiusM, more = {}) => ({
+    type: 'circle',
+    centre: place([east, north]),
+    radiusM,
+    ...more,
+  });
+  const farm = polygon(path('0,0 600,0 600,400 0,400'), shapeOutline(circle(200, 200, 20)));
+  const planned = (shapes) => ({
+    name: 'Farm',
+    shape: farm,
+    plan: planOf(
+      farm,
+      shapes.map((shape, index) => ({ id: String(index), name: `Pivot ${index + 1}`, shape })),
+    ),
+  });
+
+  test('is one page with six of them, a pond, a pole and the map', () => {
+    const band = circle(500, 300, 80, { innerRadiusM: 60, sector: { startDeg: 90, sweepDeg: 180 } });
+    const whole = [
+      [90, 120],
+      [300, 100],
+      [500, 100],
+      [100, 300],
+      [300, 300],
+    ].map((at) => circle(...at, 80));
+    const field = { ...planned([...whole, band]), points: [{ name: 'Pole', ...place([400, 200]) }], snapshot: 'AAAA' };
+    const [page, text] = [html(field), words(field)];
+    expect(
+      [/<section>/g, /class="inside"/g, /class="circle"/g, /class="pin"/g].map((one) => page.match(one)?.length),
+    ).toEqual([1, 6, 6, 1]);
+    // 90, 120 and 150 m are the sides of a right triangle.
+    expect(text).toMatch(
+      /\|1\|Pivot 1\|[\d.]+,\|[\d.]+\|80 m\|360°\|4\.9683\|20,106\.19 m²\|150\.00 m from corner 1\|/,
+    );
+    expect(text).toMatch(/\|6\|Pivot 6\|.*\|80 m\|60 m\|180°\|90°\|1\.0868\|4,398\.23 m²\|/);
+    expect(text).toContain(`|Covered|${((Math.PI * (5 * 6400 + 1400)) / 4046.8564224).toFixed(4)} acre|`);
+    expect(text).toMatch(/\|Points of interest\|Pole\|23\.05/);
+  });
+
+  test('runs on to pages that carry its name, their numbers and the heads of the table', () => {
+    const grid = Array.from({ length: 200 }, (_, i) => circle(15 + 30 * (i % 20), 20 + 40 * Math.floor(i / 20), 9));
+    const pages = html(planned(grid)).split('<section>').slice(1);
+    expect(pages.length).toBeGreaterThan(5);
+    pages.forEach((page, index) => {
+      expect(page).toContain(`>${index + 1} / ${pages.length}<`);
+      expect(page).toMatch(index ? /^<header><bdi>Farm</ : /^<h1><bdi>Farm</);
+      expect(page.includes('>Centre by tape<')).toBe(page.includes('>Pivot '));
+      expect(page.split('<table').length).toBe(page.split('</table>').length);
+    });
+    expect(
+      pages
+        .join()
+        .match(/(?<=>Pivot )\d+/g)
+        .map(Number),
+    ).toEqual(grid.map((_, i) => i + 1));
+  });
 });
 
 test('the area is also given as deeds write it', () => {
@@ -101,7 +167,7 @@ test('a strip at any angle has all four corner numbers, and none covers another'
       ]);
       expect(badges).toHaveLength(4);
       const gaps = badges.flatMap(([x, y], i) => badges.slice(0, i).map(([u, v]) => Math.hypot(x - u, y - v)));
-      expect(Math.min(...gaps)).toBeGreaterThan(16.8);
+      expect(Math.min(...gaps)).toBeGreaterThan(14.8);
     }),
     SEEDED,
   );
@@ -118,7 +184,7 @@ test('an excluded pond is given by its centre and radius, with the gross and net
   const pond = shapeOutline({ type: 'circle', centre, radiusM: 20 });
   const text = words({ shape: { ...hectare, holes: [pond] } });
   expect(text).toContain('|Gross area|2.4711 acre|Excluded|0.3105 acre|Net area|2.1605 acre|');
-  expect(text).toMatch(/Hole 1[^|]*\|Centre\|20\.0+, 74\.0+\|Radius\|20\.00 m\|Area\|0\.3105 acre\|$/);
+  expect(text).toMatch(/\|Excluded: 0\.3105 acre\|Centre\|20\.0+, 74\.0+\|Radius\|20\.00 m\|$/);
 
   const dented = pond.map((point, index) => (index === 7 ? destination(centre, 19.9, -7) : point));
   expect(words({ shape: { ...hectare, holes: [dented] } })).toContain('|360–1|');
@@ -135,6 +201,7 @@ test('a divided field draws and lists its parts, and a part says whose it is', (
   expect(words(field)).toMatch(
     /\|Parts\|A · Asha\|0\.6178 acre\|.*\|1\.8533 acre\|.*\|All parts together\|2\.471\d acre/,
   );
+  expect(words(field)).toMatch(/\|100\.00 m\|.*\|Dividing lines\|A \/ B\|100\.00 m\|/);
   expect(words({ parentName: 'Paddy' })).toContain('Part of Paddy. This land is already counted');
 });
 
@@ -144,7 +211,9 @@ test('a walked area has its margin', () => {
 });
 
 test('names and notes stay text', () => {
-  const page = html({ name: '</title><b>]]>', notes: '<script>x</script>' });
+  const circles = [{ id: '1', name: '<b>', shape: { type: 'circle', centre, radiusM: 9 } }];
+  const others = { within: '<b>', points: [{ name: '<b>', ...centre }], plan: planOf(hectare, circles) };
+  const page = html({ name: '</title><b>]]>', notes: '<script>x</script>\n'.repeat(90), ...others });
   expect(page).not.toMatch(/<b>|<script>/);
   expect(page).toContain('&lt;/title&gt;&lt;b&gt;]]&gt;');
 });

@@ -1,133 +1,122 @@
-import { escapeMarkup } from '@/core/formats/markup';
 import { LIMITS } from '@/core/limits';
-import type { Field } from '@/core/records/types';
-import { measureShape, shapeCorners, shapeFacts } from '@/core/shapes';
-import type { Shape } from '@/core/shapes/types';
-import { AREA_UNITS, areaUnitM2 } from '@/core/units/units';
-import { describeFact } from '@/i18n/facts';
+import type { Size } from '@/core/projection/viewport';
+import { dividingLines, type DividingLine } from '@/core/records/dividingLines';
+import { roundSizeOf } from '@/core/records/roundSize';
+import { describeKind } from '@/i18n/facts';
 import { LANGUAGES } from '@/i18n/languages';
-import { describeMargin } from '@/i18n/margin';
-import { columns, element, table, type PdfContext, type TableRow } from './html';
-import { drawPlan, type PlanPart } from './plan';
-import { countListed, pointLists } from './points';
-import { PDF_STYLE } from './style';
+import { circleTable, partTables } from './contents';
+import { isCrowded, type PdfField } from './field';
+import { element, type PdfContext } from './html';
+import { MAIN_PX, summary, unitsAndMap } from './measurements';
+import {
+  countLines,
+  heading,
+  heightOf,
+  PAGE,
+  paginate,
+  paragraph,
+  sideBySide,
+  stack,
+  type Block,
+  type Section,
+} from './pages';
+import { drawPlan } from './plan';
+import { boundaryList, countListed, exclusionLists, pointList } from './points';
+import { BOX_PX, PDF_STYLE, TITLE } from './style';
 
 /** The phone lays the whole document out in memory. */
 export const PDF_LIMITS = { fields: 500, points: LIMITS.maxPoints };
-/** With more parts or a longer name than this, the plan gives a part's letter alone. */
-const NAMED_ON_PLAN = { parts: 6, nameLength: 20 };
+/** The plan shrinks as far as this to keep a field on one page. */
+const PLAN_HEIGHT = { least: 220, most: 440, crowded: 600 };
 
-type PdfPart = Pick<Field, 'name' | 'shape'>;
-
-export interface PdfField extends Pick<Field, 'name' | 'notes' | 'shape'> {
-  marginM2?: number | null;
-  /** The pieces that it is divided into. */
-  parts?: readonly PdfPart[];
-  /** The name of the field that it is a part of. */
-  parentName?: string | null;
-  /** The map as a base64 JPEG. */
-  snapshot?: string | null;
-}
-
-/** A to Z, then AA. Numbers are taken by the corners. */
-function partLetter(index: number): string {
-  return (index >= 26 ? partLetter(Math.floor(index / 26) - 1) : '') + String.fromCharCode(65 + (index % 26));
-}
-
-function planPart({ name, shape }: PdfPart, index: number, parts: readonly PdfPart[]): PlanPart {
-  const isNamed = parts.length <= NAMED_ON_PLAN.parts && name.length <= NAMED_ON_PLAN.nameLength;
-  return { shape, label: isNamed ? `${partLetter(index)} · ${name}` : partLetter(index) };
-}
-
-/** The map's picture has no numbers or names, so it stands in for the plan only where there are none. */
-function pictures({ shape, parts = [], snapshot }: PdfField, { t, figures }: PdfContext): string {
-  const map = snapshot ? `<figure><img alt="" src="data:image/jpeg;base64,${escapeMarkup(snapshot)}"></figure>` : '';
-  if (map && !parts.length && !shapeCorners(shape).length) return map;
-  const { svg, cellM } = drawPlan(shape, parts.map(planPart), figures);
-  const caption = t('pdf.grid', { distance: figures.exactDistance(cellM) });
-  return `${map}<figure><div dir="ltr">${svg}</div>${element('figcaption', caption, 'class="small"')}</figure>`;
-}
-
-function partList(parts: readonly PdfPart[], { t, figures, deeds }: PdfContext): string {
-  if (!parts.length) return '';
-  const row = (label: string, areaM2: number): TableRow => {
-    const second = deeds.line(areaM2) ?? (figures.areaUnit === 'm2' ? '' : figures.area(areaM2, 'm2'));
-    return [label, figures.area(areaM2), second];
-  };
-  const areasM2 = parts.map(({ shape }) => measureShape(shape).areaM2);
-  const totalM2 = areasM2.reduce((sum, areaM2) => sum + areaM2);
-  const rows = parts.map(({ name }, index) => row(`${partLetter(index)} · ${name}`, areasM2[index]));
-  return element('h2', t('field.parts')) + table([...rows, row(t('pdf.partsTotal'), totalM2)], 'parts');
-}
-
-function facts(shape: Shape, { t, figures }: PdfContext): TableRow[] {
-  const rows = shapeFacts(shape).map((fact): TableRow => describeFact(t, figures, fact));
-  if (shape.type !== 'circle') return rows;
-  return [...rows, [t('figure.area'), `${figures.formula(shape)} ${figures.formulaResult(shape)}`]];
-}
-
-function allUnits(areaM2: number, { t, figures }: PdfContext): string {
-  const areas = AREA_UNITS.map((unit): TableRow => [figures.areaLabel(unit), figures.areaNumber(areaM2, unit)]);
-  const localSizes = (['bigha', 'marla'] as const).map((unit) => {
-    const size = figures.area(areaUnitM2(unit, figures.sizes), 'm2');
-    return element('p', `1 ${figures.areaLabel(unit)} = ${size}`, 'class="small"');
-  });
-  return element('h2', t('figure.allUnits')) + table(areas) + localSizes.join('');
-}
-
-function margin(areaM2: number, marginM2: number, { t, figures }: PdfContext): string {
-  const { figure, meaning, advice } = describeMargin(t, figures, areaM2, marginM2);
-  const explained = element('p', advice ? `${meaning} ${advice}` : meaning, 'class="small"');
-  return `<p class="margin">${element('bdi', figure, 'dir="ltr"')}</p>${explained}`;
-}
-
-function measurements({ shape, marginM2 }: PdfField, context: PdfContext): string {
-  const { t, figures, deeds } = context;
-  const { areaM2, lengthM } = measureShape(shape);
-  if (lengthM !== undefined) {
-    return element('h2', t('figure.length')) + element('p', figures.distance(lengthM), 'class="figure"');
-  }
-  const main = [
-    element('h2', t('figure.area')),
-    `<p class="figure">${element('bdi', figures.areaNumber(areaM2))} ${element('span', figures.areaLabel())}</p>`,
-    marginM2 ? margin(areaM2, marginM2, context) : '',
-    table(facts(shape, context)),
-    element('h2', t('deed.title')),
-    ...deeds.all(areaM2).map((line) => element('p', line)),
-  ];
-  return columns([main.join(''), allUnits(areaM2, context)]);
-}
-
-function fieldPages(field: PdfField, context: PdfContext): string {
+function title(field: PdfField, context: PdfContext): Block {
   const { t, figures, date } = context;
-  const { name, notes, shape, parts = [], parentName } = field;
-  const sector = shape.type === 'circle' && shape.sector;
-  return [
-    `<article><h1>${element('bdi', name)}</h1>`,
-    sector ? element('p', t('field.partCircle', { angle: figures.angle(sector.sweepDeg) })) : '',
-    parentName ? element('p', t('pdf.partOf', { name: parentName }), 'class="whole"') : '',
-    element('p', `${t('app.name')} · ${date}`, 'class="small"'),
-    pictures(field, context),
-    partList(parts, context),
-    measurements(field, context),
-    element('p', t('app.disclaimer'), 'class="disclaimer"'),
-    notes && element('h2', t('common.notes')) + element('p', notes, 'class="notes" dir="auto"'),
-    pointLists(shape, context),
-    '</article>',
-  ].join('');
+  const { name, shape, parentName, within } = field;
+  const about = [describeKind(t, figures, roundSizeOf(shape)), within && t('field.within', { name: within })]
+    .filter(Boolean)
+    .join(' · ');
+  return stack([
+    { html: `<h1>${element('bdi', name)}</h1>`, height: TITLE.linePx * countLines(name, TITLE.width, TITLE.fontPx) },
+    ...(about ? [paragraph(about, PAGE.width)] : []),
+    ...(parentName ? [paragraph(t('pdf.partOf', { name: parentName }), PAGE.width, 'class="strong"')] : []),
+    paragraph(`${t('app.name')} · ${date}`, PAGE.width, 'class="small"'),
+  ]);
+}
+
+function planFigure(
+  field: PdfField,
+  lines: readonly DividingLine[],
+  { width, height }: Size,
+  context: PdfContext,
+): Block {
+  const { t, figures } = context;
+  const caption = (cellM: number): Block =>
+    paragraph(t('pdf.grid', { distance: figures.exactDistance(cellM) }), width, 'class="small"');
+  // The caption's room is needed before the plan's scale is known, so it is measured with a long figure.
+  const drawnHeight = height - caption(1 / 3).height - BOX_PX;
+  const { svg, cellM } = drawPlan(field, lines, { width, height: drawnHeight }, context);
+  return { html: `<div dir="ltr">${svg}</div>${caption(cellM).html}`, height };
+}
+
+/** The HTML of each of a field's pages. */
+function fieldPages(field: PdfField, context: PdfContext): string[] {
+  const { t } = context;
+  const { shape, notes, plan, parts = [], points = [] } = field;
+  const lines = dividingLines(
+    shape,
+    parts.map((part) => part.shape),
+  );
+  const top = title(field, context);
+  const figures = summary(field, context);
+  const disclaimer = paragraph(t('app.disclaimer'), PAGE.width - 2 * BOX_PX, 'class="disclaimer"');
+  const noteLines = notes
+    ? notes.split('\n').map((line) => paragraph(line, PAGE.width, 'class="notes" dir="auto"'))
+    : [];
+  const below: Section[] = [
+    { blocks: [{ ...disclaimer, height: disclaimer.height + 2 * BOX_PX }] },
+    ...(plan ? circleTable(plan, context) : []),
+    ...partTables(parts, lines, context),
+    pointList(points, context),
+    { blocks: [unitsAndMap(field, context)] },
+    { head: heading(t('common.notes')), blocks: noteLines },
+    boundaryList(shape, context),
+    ...exclusionLists(shape, context),
+  ];
+  if (isCrowded(field)) {
+    const wide = planFigure(field, lines, { width: PAGE.width, height: PLAN_HEIGHT.crowded }, context);
+    return paginate([{ blocks: [top, wide, figures] }, ...below]);
+  }
+  const room = PAGE.height - top.height - heightOf(below);
+  const height =
+    room >= Math.max(PLAN_HEIGHT.least, figures.height) ? Math.min(room, PLAN_HEIGHT.most) : PLAN_HEIGHT.most;
+  const figure = planFigure(field, lines, { width: MAIN_PX, height }, context);
+  return paginate([{ blocks: [top, sideBySide([figure, figures], 'aside')] }, ...below]);
 }
 
 export function fitsPdf(fields: readonly PdfField[]): boolean {
   if (fields.length > PDF_LIMITS.fields) return false;
-  return fields.reduce((sum, { shape }) => sum + countListed(shape), 0) <= PDF_LIMITS.points;
+  const listed = ({ shape, points, plan }: PdfField): number =>
+    countListed(shape) + (points?.length ?? 0) + (plan?.circles.length ?? 0);
+  return fields.reduce((sum, field) => sum + listed(field), 0) <= PDF_LIMITS.points;
 }
 
-/** The HTML that is printed as an A4 report, with each field starting a page. */
-export function pdfDocument(title: string, fields: readonly PdfField[], context: PdfContext): string {
+/** The HTML that is printed on A4. Each field starts a page, and its later pages carry its name. */
+export function pdfDocument(documentTitle: string, fields: readonly PdfField[], context: PdfContext): string {
   const { language } = context;
+  const pagesOfFields = fields.map((field) => fieldPages(field, context));
+  const total = pagesOfFields.flat().length;
+  let written = 0;
+  const articles = pagesOfFields.map((pages, field) => {
+    const sheets = pages.map((html, page) => {
+      const number = total > 1 ? `<p class="number">${element('bdi', `${++written} / ${total}`, 'dir="ltr"')}</p>` : '';
+      const runningHead = page ? `<header>${element('bdi', fields[field].name)}</header>` : '';
+      return `<section>${runningHead}${html}${number}</section>`;
+    });
+    return `<article>${sheets.join('')}</article>`;
+  });
   return (
     `<!DOCTYPE html><html lang="${language}" dir="${LANGUAGES[language].direction}"><head><meta charset="utf-8">` +
-    `${element('title', title)}<style>${PDF_STYLE}</style></head>` +
-    `<body>${fields.map((field) => fieldPages(field, context)).join('')}</body></html>`
+    `${element('title', documentTitle)}<style>${PDF_STYLE}</style></head>` +
+    `<body>${articles.join('')}</body></html>`
   );
 }
