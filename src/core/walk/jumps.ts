@@ -109,8 +109,8 @@ function repeatedStep(track: readonly Sample[], samples: readonly Sample[], next
 export function dropRepeats(samples: readonly Sample[], noise: Noise): Sample[] {
   const track: Sample[] = [];
   samples.forEach((fix, i) => {
-    const isLeap = i > 0 && !fix.placed && distance(samples[i - 1], fix) > fix.pace.longestStepM + slackOf(noise);
-    const step = isLeap ? repeatedStep(track, samples, i, noise) : -1;
+    const isLeap = i > 0 && (fix.resumed || distance(samples[i - 1], fix) > fix.pace.longestStepM + slackOf(noise));
+    const step = isLeap && !fix.placed ? repeatedStep(track, samples, i, noise) : -1;
     if (step >= 0) track.length = step + 1;
     track.push(fix);
   });

@@ -96,10 +96,12 @@ describe('recording', () => {
     }
   });
 
-  it('measures a fence once where it was resumed behind the last point', () => {
-    const line = play(walkRules('line').start(), START, ...along('0,0 80,0', EXACT), PAUSE, START);
-    expect(measureShape(saved(play(line, ...along('65,0 200,0', EXACT))).shape).lengthM).toBeCloseTo(200, -0.6);
-    expect(measureShape(saved(play(line, ...along('65,0 0,0', EXACT))).shape).lengthM).toBeCloseTo(160, -0.8);
+  it.each([1.2, 10])('measures a fence once where it was resumed behind the last point, at %d m/s', (speed) => {
+    const paused = play(walkRules('line').start(), START, ...along('0,0 80,0', { ...EXACT, speed }), PAUSE, START);
+    const lengthAfter = (points: string) =>
+      measureShape(saved(play(paused, ...along(points, { ...EXACT, speed }))).shape).lengthM;
+    expect(lengthAfter('65,0 200,0')).toBeCloseTo(200, -0.6);
+    expect(lengthAfter('65,0 0,0')).toBeCloseTo(160, -0.8);
   });
 });
 
