@@ -348,7 +348,6 @@ const en = {
   'export.message': 'Message',
 
   'pdf.corners': 'Points (latitude, longitude)',
-  'pdf.hole': 'Hole {{n}}, not counted in the area',
   'pdf.grid': 'North is up. One grid square is {{distance}} wide.',
   'pdf.sides': 'Points (latitude, longitude) and side lengths',
   'pdf.partsTotal': 'All parts together',

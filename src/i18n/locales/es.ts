@@ -332,7 +332,6 @@ const es: Dictionary = {
   'export.anyway': 'Exportar de todos modos',
   'export.message': 'Mensaje',
   'pdf.corners': 'Puntos (latitud, longitud)',
-  'pdf.hole': 'Hueco {{n}}, no cuenta en el área',
   'pdf.grid': 'El norte está arriba. Cada cuadro mide {{distance}} de lado.',
   'pdf.sides': 'Puntos (latitud, longitud) y medidas de los lados',
   'pdf.partsTotal': 'Todas las partes juntas',

@@ -331,7 +331,6 @@ const id: Dictionary = {
   'export.anyway': 'Tetap ekspor',
   'export.message': 'Pesan',
   'pdf.corners': 'Titik (lintang, bujur)',
-  'pdf.hole': 'Lubang {{n}}, tidak dihitung dalam luas',
   'pdf.grid': 'Utara ada di atas. Lebar satu kotak {{distance}}.',
   'pdf.sides': 'Titik (lintang, bujur) dan panjang sisi',
   'pdf.partsTotal': 'Jumlah semua bagian',

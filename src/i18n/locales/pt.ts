@@ -330,7 +330,6 @@ const pt: Dictionary = {
   'export.anyway': 'Exportar mesmo assim',
   'export.message': 'Mensagem',
   'pdf.corners': 'Pontos (latitude, longitude)',
-  'pdf.hole': 'Vazio {{n}}, não conta na área',
   'pdf.grid': 'O norte fica para cima. Cada quadrado da grade tem {{distance}} de lado.',
   'pdf.sides': 'Pontos (latitude, longitude) e medidas dos lados',
   'pdf.partsTotal': 'Todas as partes juntas',
