@@ -87,7 +87,7 @@ export function CircleLines({ draft, view, resting, dragged, frame }: Props): Re
 
   return (
     <View style={styles.layer} aria-hidden>
-      <MovingCircle view={view} circle={moving} resting={resting.circle} isGuess={isGuess} />
+      <MovingCircle view={view} circle={moving} centre={centre} resting={resting.circle} isGuess={isGuess} />
       {isCentreAside && <Lead {...lines} handle="centre" thin />}
       <Lead {...lines} handle="radius" thin={isSector || isRing} />
       {isRing && <Lead {...lines} handle="inner" thin />}

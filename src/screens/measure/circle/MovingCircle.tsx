@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import Animated, { useAnimatedStyle, useDerivedValue } from 'react-native-reanimated';
 import type { Rim } from '@/core/modes/circle/radius';
 import { radiusInPixels } from '@/core/projection/circleOnScreen';
-import { toPixel, type Viewport } from '@/core/projection/viewport';
+import type { Pixel, Viewport } from '@/core/projection/viewport';
 import type { Circle } from '@/core/shapes/types';
 import { MAP_INK } from '@/theme';
 import { STROKE, type Moving } from './Spoke';
@@ -79,16 +79,24 @@ function Disc({ outer, inner, dashed }: DiscProps): ReactNode {
   );
 }
 
+const HALVES = [0, 180];
+
 interface WedgeProps {
-  startDeg: Moving<number>;
-  sweepDeg: Moving<number>;
+  circle: Moving<Circle | null>;
+  /** From the part's start. */
+  fromDeg: number;
   children: ReactNode;
 }
 
-/** Up to half of a disc: what is left of it by two half-planes, which turn. */
-function Wedge({ startDeg, sweepDeg, children }: WedgeProps): ReactNode {
+/** A part's first 180°, or the rest of it: what two turning half-planes leave of the disc. */
+function Wedge({ circle, fromDeg, children }: WedgeProps): ReactNode {
+  const startDeg = useDerivedValue(() => (circle.get()?.sector?.startDeg ?? 0) + fromDeg);
+  const sweepDeg = useDerivedValue(() => Math.max(0, Math.min(180, (circle.get()?.sector?.sweepDeg ?? 0) - fromDeg)));
   const fromStart = useAnimatedStyle(() => ({ transform: [{ rotate: `${startDeg.get()}deg` }] }));
-  const toEnd = useAnimatedStyle(() => ({ transform: [{ rotate: `${sweepDeg.get() - 180}deg` }] }));
+  const toEnd = useAnimatedStyle(() => ({
+    opacity: sweepDeg.get() > 0 ? 1 : 0,
+    transform: [{ rotate: `${sweepDeg.get() - 180}deg` }],
+  }));
   return (
     <Animated.View style={[StyleSheet.absoluteFill, fromStart]}>
       <View style={styles.rightHalf}>
@@ -102,28 +110,18 @@ function Wedge({ startDeg, sweepDeg, children }: WedgeProps): ReactNode {
   );
 }
 
-function Sector({ circle, children }: { circle: Moving<Circle | null>; children: ReactNode }): ReactNode {
-  const startDeg = useDerivedValue(() => circle.get()?.sector?.startDeg ?? 0);
-  const halfDeg = useDerivedValue(() => (circle.get()?.sector?.sweepDeg ?? 0) / 2);
-  const middleDeg = useDerivedValue(() => startDeg.get() + halfDeg.get());
-  return [startDeg, middleDeg].map((fromDeg, half) => (
-    <Wedge key={half} startDeg={fromDeg} sweepDeg={halfDeg}>
-      {children}
-    </Wedge>
-  ));
-}
-
 interface Props {
   view: Viewport;
   /** Null at rest, when the map draws it. */
   circle: Moving<Circle | null>;
+  centre: Moving<Pixel>;
   /** A drag never makes or unmakes a part or a ring, so this circle says which views are needed. */
   resting: Circle;
   isGuess: boolean;
 }
 
 /** The circle under a finger. A part circle's straight sides are spokes. */
-export function MovingCircle({ view, circle, resting, isGuess }: Props): ReactNode {
+export function MovingCircle({ view, circle, centre, resting, isGuess }: Props): ReactNode {
   const outer = useSteppedRadius(view, circle, 'radiusM');
   const inner = useSteppedRadius(view, circle, 'innerRadiusM');
   const { laidOut, scale } = outer;
@@ -132,15 +130,20 @@ export function MovingCircle({ view, circle, resting, isGuess }: Props): ReactNo
     return { opacity: laidOut.get() ? 1 : 0, left: -size / 2, top: -size / 2, width: size, height: size };
   });
   const placed = useAnimatedStyle(() => {
-    const moving = circle.get();
-    const { x, y } = moving ? toPixel(view, moving.centre) : { x: 0, y: 0 };
+    const { x, y } = centre.get();
     return { transform: [{ translateX: x }, { translateY: y }, { scale: scale.get() }] };
   });
   const dashed = isGuess && radiusInPixels(view, resting) <= MOST_DASHED_RADIUS;
   const disc = <Disc outer={outer} inner={resting.innerRadiusM ? inner : undefined} dashed={dashed} />;
   return (
     <Animated.View style={[styles.box, sized, placed]} testID="moving-circle">
-      {resting.sector ? <Sector circle={circle}>{disc}</Sector> : disc}
+      {resting.sector
+        ? HALVES.map((fromDeg) => (
+            <Wedge key={fromDeg} circle={circle} fromDeg={fromDeg}>
+              {disc}
+            </Wedge>
+          ))
+        : disc}
     </Animated.View>
   );
 }

@@ -1,5 +1,6 @@
 import { create } from 'zustand';
 import type { Handle } from '@/core/modes/circle/drag';
+import { sameCircle } from '@/core/shapes/circle';
 import type { Circle } from '@/core/shapes/types';
 import { useDraft, type DraftSlot } from '@/store/drafts';
 import type { CircleDraft } from './actions';
@@ -25,8 +26,10 @@ function showLatest(): void {
 
 export function dragCircle(slot: DraftSlot, held: Handle, circle: Circle): void {
   if (!latest) useDragged.setState({ slot, held });
+  else if (sameCircle(latest, circle)) return;
   latest = circle;
-  if (!isShowComing) showLatest();
+  // No readout depends on the centre.
+  if (held !== 'centre' && !isShowComing) showLatest();
 }
 
 export function cancelDrag(): void {
