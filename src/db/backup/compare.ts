@@ -7,7 +7,7 @@ import { sameShape } from '@/core/shapes';
 import { RECORD_TABLES } from '../fields';
 import { getGroups } from '../groups';
 import type { Db } from '../types';
-import { forEachPage, type Row } from './pages';
+import { forEachPage, hasRows, type Row } from './pages';
 
 // A restore treats rows in bundles, as a file manager treats files. A bundle is a whole field with its parts and all
 // their records, or one record that has no field. It goes by the id of its head: that field, or that record.
@@ -64,7 +64,8 @@ export async function compareBackup(db: Db, staged: Db, onRows: (count: number) 
   for (const [id, whole] of theirs) if (mine.has(whole) && !mine.has(id)) differing.add(whole);
   const alike = new Map<string, boolean>();
   const heads = new Map<string, Conflict>();
-  for (const table of BUNDLED_TABLES) {
+  // An empty phone differs in nothing, and the backup's pages need not be read for that.
+  for (const table of (await hasRows(db, BUNDLED_TABLES)) ? BUNDLED_TABLES : []) {
     await forEachPage(staged, table, async (rows) => {
       const sql = `SELECT * FROM ${table} WHERE id IN (SELECT value FROM json_each(?))`;
       const found = await db.getAllAsync<Row>(sql, JSON.stringify(rows.map(({ id }) => id)));

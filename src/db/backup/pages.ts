@@ -26,6 +26,12 @@ export async function countRows(db: Db): Promise<Counts> {
   return (await db.getFirstAsync<Counts>(`SELECT ${counts.join()}`)) ?? {};
 }
 
+export async function hasRows(db: Db, tables: readonly BackupTable[]): Promise<boolean> {
+  return Boolean(
+    await db.getFirstAsync(tables.map((table) => `SELECT 1 FROM ${table}`).join(' UNION ALL ') + ' LIMIT 1'),
+  );
+}
+
 /** Hands over all of a table's rows and columns, oldest row first, a page at a time. */
 export async function forEachPage(db: Db, table: BackupTable, work: (rows: Row[]) => Promise<void>): Promise<void> {
   const size = (await columnsOf(db, table)).map((name) => `coalesce(length(${name}), 0)`).join('+');

@@ -1,4 +1,5 @@
 import dayjs from 'dayjs';
+import { BACKUP_EXTENSION } from '@/core/formats/backupSignature';
 import { writeState } from '@/db/state';
 import { selectState } from '@/db/stateRows';
 import { shareBackupFile } from '@/services/backup/files';
@@ -25,7 +26,7 @@ export function useBackup(): Backup {
     run(async (watcher) => {
       const now = dayjs();
       const about = { madeAt: now.toISOString(), settings: useSettings.getState() };
-      const name = `land-plots-${now.format('YYYY-MM-DD')}.landbackup`;
+      const name = `land-plots-${now.format('YYYY-MM-DD')}${BACKUP_EXTENSION}`;
       await shareBackupFile(name, (append) => writeBackup(append, about, watcher));
       await writeState('backup/madeAt', about.madeAt);
       await refreshDbQueries();

@@ -1,13 +1,13 @@
 import { CryptoDigestAlgorithm, digest } from 'expo-crypto';
 import * as v from 'valibot';
 import { BackupError, checked } from '@/core/backup/faults';
+import { BACKUP_SIGNATURE } from '@/core/formats/backupSignature';
 import type { Append, Bytes } from '../files/types';
 import type { BackupFile } from './types';
 
 // A backup is its signature and then blocks. A block is its length (4 bytes, high byte first), its SHA-256, and its
 // bytes. So it is written and read one photo at a time, and any change to it shows.
 
-const SIGNATURE = 'Land Plot Measurement backup\n';
 const LENGTH_BYTES = 4;
 const HEAD_BYTES = LENGTH_BYTES + 32;
 /** Far more than any photo or page of rows, and little enough to hold in memory. */
@@ -25,7 +25,7 @@ export class BlockWriter {
   private constructor(private readonly append: Append) {}
 
   static async start(append: Append): Promise<BlockWriter> {
-    await append(encode(SIGNATURE));
+    await append(encode(BACKUP_SIGNATURE));
     return new BlockWriter(append);
   }
 
@@ -43,13 +43,13 @@ export class BlockWriter {
 }
 
 export class BlockReader {
-  private offset = SIGNATURE.length;
+  private offset = BACKUP_SIGNATURE.length;
 
   private constructor(private readonly file: BackupFile) {}
 
   static async start(file: BackupFile): Promise<BlockReader> {
-    const opening = await file.read(0, SIGNATURE.length);
-    if (!sameBytes(opening, encode(SIGNATURE))) throw new BackupError('notBackup');
+    const opening = await file.read(0, BACKUP_SIGNATURE.length);
+    if (!sameBytes(opening, encode(BACKUP_SIGNATURE))) throw new BackupError('notBackup');
     return new BlockReader(file);
   }
 

@@ -4,7 +4,7 @@ import { BackupError } from '@/core/backup/faults';
 import { Pacer, type Watcher } from '@/core/formats/pacer';
 import { compareBackup } from '@/db/backup/compare';
 import { mergeBackup, type MergeOptions } from '@/db/backup/merge';
-import { countRows, FILE_TABLES, type Counts, type Row } from '@/db/backup/pages';
+import { BACKUP_TABLES, FILE_TABLES, hasRows, type Counts, type Row } from '@/db/backup/pages';
 import { withStaged, type AddRows } from '@/db/backup/staging';
 import { inTransaction, withDb } from '@/db/connection';
 import { recountLand } from '@/db/within';
@@ -46,7 +46,7 @@ export async function inspectBackup(file: BackupFile, watcher: Watcher): Promise
   const blocks = await BlockReader.start(file);
   const contents = await readContents(blocks);
   const { version, counts } = contents;
-  const inUse = Object.values(await withDb(countRows)).some((count) => count > 0);
+  const inUse = await withDb((db) => hasRows(db, BACKUP_TABLES));
   const progress = progressThrough(counts, new Pacer(watcher), inUse ? 2 : 1);
 
   async function readAll(add?: AddRows): Promise<void> {
