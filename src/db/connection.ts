@@ -55,6 +55,8 @@ async function open(): Promise<Db> {
     await db.execAsync('PRAGMA page_size = 16384; PRAGMA foreign_keys = ON; PRAGMA secure_delete = ON');
     // Android gives SQLite no folder for temporary files.
     await db.execAsync('PRAGMA temp_store = MEMORY');
+    // An import or a restore reads its new rows again to find which lie in which. 32 MB holds about 10,000 fields.
+    await db.execAsync('PRAGMA cache_size = -32768');
     await upgrade(db);
     return db;
   } catch (error) {
