@@ -5,7 +5,7 @@ import { Database } from 'node-sqlite3-wasm';
 import { toLocalTime } from '@/core/records/reminders';
 
 // Each released version keeps a database here that it wrote itself. None is ever rewritten.
-// Version 2's is version 1's, upgraded in India and added to.
+// Version 2's is version 1's, upgraded in India and added to. Version 3's is version 2's, likewise.
 const open = (version) => copyFileSync(join(__dirname, `fixtures/version-${version}.db`), path);
 
 let path;
@@ -21,9 +21,15 @@ afterEach(() => rmSync(join(path, '..'), { recursive: true }));
 const read = (file, query, ...args) =>
   require('../connection').withDb((db) => require(`../${file}`)[query](db, ...args));
 
+const placeOf = (name) =>
+  require('../connection').withDb((db) =>
+    db.getFirstAsync('SELECT withinId, countedM2 FROM fields WHERE name = ?', name),
+  );
+
 test.each([
   [1, toLocalTime('2027-01-31T03:30:00.000Z')],
   [2, '2027-01-31T09:00'],
+  [3, '2027-01-31T09:00'],
 ])("version %i's records open whole", async (version, dueAt) => {
   open(version);
   const [circle, paddy, fence, ...parts] = (await read('fields', 'getAllFields')).slice(0, 5);
@@ -76,7 +82,7 @@ test.each([
   });
 });
 
-test.each([1, 2])("version %i's settings and walk in progress come back", async (version) => {
+test.each([1, 2, 3])("version %i's settings and walk in progress come back", async (version) => {
   open(version);
   const { useSettings } = require('@/store/settings');
   const { createDraft } = require('@/store/drafts');
@@ -102,8 +108,37 @@ test.each([1, 2])("version %i's settings and walk in progress come back", async 
   expect(useMapMemory.getState()).toEqual({ camera: { centre: { lat: 21, lon: 76 }, zoom: 17 }, mapType: 'terrain' });
 });
 
-test("version 2's part circle, margin and other drafts come back", async () => {
+test("version 3's ring comes back, and its circle in a field", async () => {
+  open(3);
+  const [, paddy, , , , , ring] = await read('fields', 'getAllFields');
+  expect(ring).toMatchObject({ shape: { radiusM: 46, innerRadiusM: 40 }, areaM2: expect.closeTo(1621.06, 2) });
+  expect(await placeOf('Sprinkler')).toEqual({ withinId: paddy.id, countedM2: 0 });
+});
+
+test('an upgrade finds which of the stored areas lie in which', async () => {
   open(2);
+  const db = new Database(path);
+  const shape = JSON.stringify({ type: 'circle', centre: { lat: 20.0008, lon: 75.0015 }, radiusM: 15 });
+  const { name } = db.get('UPDATE fields SET shape = ? WHERE rowid = 1 RETURNING name', shape);
+  db.close();
+  const [, paddy] = await read('fields', 'getAllFields');
+  expect(await placeOf(name)).toEqual({ withinId: paddy.id, countedM2: 0 });
+  expect(await placeOf('Paddy')).toEqual({ withinId: null, countedM2: paddy.areaM2 });
+});
+
+test('an upgrade that fails leaves the earlier format as it was', async () => {
+  const bytes = readFileSync(path);
+  require('../connection').watchUpgrade({
+    onState() {
+      throw new Error('stopped');
+    },
+  });
+  await expect(read('fields', 'getAllFields')).rejects.toThrow('stopped');
+  expect(readFileSync(path).equals(bytes)).toBe(true);
+});
+
+test.each([2, 3])("version %i's part circle, margin and other drafts come back", async (version) => {
+  open(version);
   const { createDraft, openEditDraft } = require('@/store/drafts');
   await require('@/store/stored').restoreStores();
   const fields = await read('fields', 'getAllFields');
