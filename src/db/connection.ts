@@ -6,8 +6,6 @@ import { selectState } from './stateRows';
 import type { Db } from './types';
 import { recountLand } from './within';
 
-export type { Db };
-
 export class NewerDatabaseError extends Error {}
 
 async function atomically<Value>(db: Db, work: (db: Db) => Promise<Value>): Promise<Value> {
