@@ -137,7 +137,7 @@ test('a field can be navigated to and given a geotag photo, and "Delete all data
 });
 
 test('a field that is picked far down the list brings the distance into view', async ({ page }) => {
-  const plot = (index: number) => ['0,0', '0,0.001', '0.001,0'].map((corner) => `Plot ${index},${corner}`);
+  const plot = (index: number) => ['20,74', '20,74.001', '20.001,74'].map((corner) => `Plot ${index},${corner}`);
   const rows = ['name,lat,lon', ...Array.from({ length: 20 }, (_, index) => plot(index)).flat()];
   await openApp(page);
   await byId(page, 'tab-fields').click();

@@ -23,8 +23,8 @@ function mayStartEarlier(before: string, pair: string): boolean {
   // A dash is punctuation after a word, as in "Gate - 23.5", and may be a minus anywhere else.
   const mayBeMinus = /(?<!a ?:?)[-~] $/.test(before);
   const hasThirdAngle = /\.\d+[ ,;]+$/.test(before);
-  // A space may have broken the first angle: "2 3.0225", "23. 5°".
-  const [, head, point] = /(\d+)(\.?) $/.exec(before) ?? [];
+  // A space may have broken the first angle: "2 3.0225", "23. 5°". The digits of "P1" or "#1" are a name.
+  const [, head, point] = /(?<![a?\d])(\d+)(\.?) $/.exec(before) ?? [];
   const isBroken = point ? /^\d+ ?°(?! ?\d)/.test(pair) : parseInt(head + pair, 10) <= 180 && /^\d/.test(pair);
   return touches || mayBeMinus || hasThirdAngle || isBroken;
 }

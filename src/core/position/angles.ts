@@ -24,8 +24,8 @@ const LIST_NUMBER = /^\(?\d{1,4}[.)] (?=\D*\d+(?:\.|° ?)\d)/;
 const HEADING = /^([yx])[ ,/&-]*([yx])\.? ?(?:[:=] ?|:?[-~] )?|[ ,]*([yx])[ ,/&-]*([yx])$/;
 /** Where a pair may be cut in two, the surest first: at a separator, at a space, or beside a tag or a mark. */
 const CUTS = [/ ?(?:[,;] &|[,;/&]) ?/g, / /g, new RegExp(`(?=${TAG})|(?<=${TAG}|['"°])(?=\\d)`, 'g')];
-/** The longest pair has about 60 tokens. */
-const MAX_TOKENS = 120;
+/** Twice what a pair takes with every word written out. */
+const MAX_LENGTH = 200;
 
 interface Angle {
   degrees: number;
@@ -53,9 +53,7 @@ function readAngle(tokens: string): Angle | null {
   const contradicts =
     hemisphere && ((labelled && labelled !== hemisphere.axis) || (sign && signed !== hemisphere.sign));
   const hasEarlyFraction = parts.slice(0, -1).some((part) => part.includes('.'));
-  // Receivers pad decimal minutes to two digits, so "2 3.0225" is a broken 23.0225.
-  const isBroken = isUnmarked && /^\d\./.test(minutes);
-  if (moreLetters.length || moreLabels.length || contradicts || hasEarlyFraction || isBroken) return null;
+  if (moreLetters.length || moreLabels.length || contradicts || hasEarlyFraction) return null;
   const size = Number(degrees) + Number(minutes ?? 0) / 60 + Number(seconds ?? 0) / 3600;
   const axis = hemisphere?.axis ?? labelled;
   return {
@@ -85,7 +83,7 @@ function readHalves(left: string, right: string, usualFirst: Axis): LatLon | nul
 
 /** Reads tokens that are two angles and nothing else. Null unless exactly one way of cutting them gives a position. */
 export function readPair(tokens: string, usualFirst: Axis = 'lat'): LatLon | null {
-  if (tokens.length > MAX_TOKENS || DOUBTFUL_MINUS.test(tokens)) return null;
+  if (tokens.length > MAX_LENGTH || DOUBTFUL_MINUS.test(tokens)) return null;
   const heading = HEADING.exec(tokens);
   const labels = heading ? heading.slice(1).filter(Boolean) : ['', ''];
   const pair = tokens.replace(HEADING, '').replace(/^\( ?(.*?) ?\)$/, '$1');
@@ -98,14 +96,14 @@ export function readPair(tokens: string, usualFirst: Axis = 'lat'): LatLon | nul
   return null;
 }
 
-/** Degrees have no thousands, so a comma between digits is the decimal mark wherever a point is not. */
-function withoutPadding(tokens: string): string {
+/** Drops a list number. Degrees have no thousands, so a comma between digits is the decimal mark if no point is. */
+function normalised(tokens: string): string {
   return (/\d\.\d/.test(tokens) ? tokens : tokens.replace(/(\d),(?=\d)/g, '$1.')).replace(LIST_NUMBER, '');
 }
 
 /** Reads tokens that are a position alone, or one in a numbered list. */
 export function readAlone(tokens: string, usualFirst?: Axis): LatLon | null {
-  return readPair(withoutPadding(tokens), usualFirst);
+  return readPair(normalised(tokens), usualFirst);
 }
 
 /** The tokens as they would be with no dashes. If only those can be read, a dash was the fault. */
@@ -119,8 +117,12 @@ const PLAIN_PAIR = /^(-?\d+\.\d+)(?:, ?| )(-?\d+\.\d+)$/;
 /** One latitude or longitude, decimal or in degrees, minutes and seconds. Null with a tag of the other axis. */
 export function parseAngle(typed: string, axis: Axis): number | null {
   if (PLAIN_ANGLE.test(typed)) return Number(typed);
-  const tokens = withoutPadding(tokenize(typed));
-  const angle = tokens.length > MAX_TOKENS || LETTER_FOR_DIGIT.test(tokens) ? null : readAngle(tokens);
+  if (typed.length > MAX_LENGTH) return null;
+  const tokens = normalised(tokenize(typed));
+  // With no second angle to show that it has minutes, "2 3.0225" may be a broken 23.0225.
+  const [, degrees, minutes] = /^\D*(\d+)[ °:]+(\d\.\d+)[^'\d]*$/.exec(tokens) ?? [];
+  const mayBeBroken = Number(degrees + minutes) <= (axis === 'lat' ? 90 : 180);
+  const angle = mayBeBroken || LETTER_FOR_DIGIT.test(tokens) ? null : readAngle(tokens);
   return angle && (angle.axis ?? axis) === axis ? angle.degrees : null;
 }
 
@@ -131,10 +133,9 @@ export function parsePosition(typed: string, usualFirst: Axis = 'lat'): Result<L
     const [lat, lon] = usualFirst === 'lat' ? [plain[1], plain[2]] : [plain[2], plain[1]];
     return success({ lat: Number(lat), lon: Number(lon) });
   }
+  if (typed.length > MAX_LENGTH) return failure('unreadable');
   const tokens = tokenize(typed);
   const position = readAlone(tokens, usualFirst);
   if (position) return success(position);
   return failure(readAlone(withoutDashes(tokens), usualFirst) ? 'dash' : 'unreadable');
 }
-
-export { tokenize as plainText, readAlone as readPosition };

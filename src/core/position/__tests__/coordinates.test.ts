@@ -74,6 +74,7 @@ test("a cell is read in its table's order unless it says otherwise, and without 
   for (const cell of ['72.25, 23.5', '3) 72.25 23.5', '23.5N 72.25E', `72°15' 23°30'N`]) {
     expect(parsePosition(cell, 'lon').value).toEqual({ lat: 23.5, lon: 72.25 });
   }
+  expect(['N 23 7.5', '2 3.0225'].map((cell) => parseAngle(cell, 'lat'))).toEqual([23.125, null]);
   expect(parseAngle('1) 23.0225', 'lat')).toBe(23.0225);
   expect(parsePosition('Lat:-23.5 Long:-72.25').fault).toBe('dash');
 });
