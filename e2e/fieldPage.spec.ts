@@ -142,6 +142,18 @@ test('a farm shows its circles, and each leads back to it and to its own centre 
   await expect(byId(page, 'field-covered')).toBeVisible();
 });
 
+test('a whole says by how much the parts of its parts differ from it', async ({ page }) => {
+  await openApp(page, { areaUnit: 'ha' });
+  const strip = (name: string, from: number, to: number, whole?: string) =>
+    plot(name, `${from},0 ${to},0 ${to},100 ${from},100`, { split_id: name, part_of: whole });
+  const halves = [strip('West', 0, 50, 'Whole'), strip('East', 50, 100, 'Whole')];
+  await importPlots(page, strip('Whole', 0, 100), ...halves, strip('A', 0, 20, 'West'), strip('B', 25, 50, 'West'));
+  await all(page, 'field-row')
+    .filter({ hasText: /^Whole/ })
+    .click();
+  await expect(byId(page, 'parts-differ')).toContainText(/add up to 0\.050+ ha less than the whole/);
+});
+
 test('a walked field with a pond gives its margin and its gross, excluded and net areas', async ({ page }) => {
   await exposeDatabase(page);
   await openApp(page, { areaUnit: 'm2' });
