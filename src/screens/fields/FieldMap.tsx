@@ -6,10 +6,11 @@ import type { Drawing } from '@/components/map/drawings';
 import { useLabelSize } from '@/components/map/GroundLabel';
 import { useCoveredRects } from '@/components/map/MapMessage';
 import { ShapeMap } from '@/components/map/ShapeMap';
+import { samePoint } from '@/core/geometry/segment';
 import type { LatLon } from '@/core/geometry/types';
 import { nameOn, planLabels } from '@/core/projection/planLabels';
 import { rectAround } from '@/core/projection/rects';
-import { isInView, metresPerPixel, toGround, toPixel } from '@/core/projection/viewport';
+import { isInView, toGround, toPixel } from '@/core/projection/viewport';
 import { numberCircles } from '@/core/records/plan';
 import type { FieldContents } from '@/core/records/stops';
 import type { Field } from '@/core/records/types';
@@ -25,8 +26,6 @@ const DOT = { width: DOT_SIZE, height: DOT_SIZE };
 const BADGE_SIZE = 32;
 /** With more circles than this in view, their centres and labels would hide them. */
 const MOST_LABELLED_CIRCLES = 12;
-/** A circle narrower than this share of its label's width would be hidden by it. */
-const LEAST_SHARE_OF_LABEL = 0.6;
 
 export function useFieldContents(field: Field): FieldContents {
   const parts = useFinalParts(field.id).data ?? NONE;
@@ -54,25 +53,22 @@ function Marks({ map, shape, contents: { parts, circles, points } }: MarksProps)
     if (!view) return [];
     const inView = circles.filter(({ centre }) => isInView(view, toPixel(view, centre)));
     const labelled = inView.length > MOST_LABELLED_CIRCLES ? [] : inView;
-    // A circle that is too small for its area's label shows only its number, in place of its centre.
-    const circleNames = labelled.map(({ number, shape: circle, centre, areaM2 }) => {
-      const text = `#${number} · ${figures.area(areaM2)}`;
-      const across = (2 * Math.sqrt(areaM2 / Math.PI)) / metresPerPixel(view.zoom, centre.lat);
-      const at = insidePoint(circle);
-      return across > LEAST_SHARE_OF_LABEL * sizeOf(text).width ? { at, text, centre } : { at, text: `#${number}` };
-    });
-    const centres = [shapeCentre(shape), ...circleNames.map(({ centre }) => centre)].filter((at) => at !== undefined);
+    // Every circle gets its number, and under that its area if there is room on the circle.
+    const numbers = labelled.map((circle) => ({ at: insidePoint(circle.shape), text: `#${circle.number}` }));
+    const areas = labelled.map((circle) => nameOn(circle.shape, figures.area(circle.areaM2)));
+    const centres = labelled.map(({ centre }) => centre).filter((centre, i) => !samePoint(centre, numbers[i].at));
+    const dots = centres.concat(shapeCentre(shape) ?? []);
     const badge = { left: view.width - BADGE_SIZE, top: 0, right: view.width, bottom: BADGE_SIZE };
     const labels = planLabels(view, {
       shape,
-      names: [...partNames, ...circleNames, ...points.map((point) => ({ at: point, text: point.name }))],
+      names: [...partNames, ...numbers, ...points.map((point) => ({ at: point, text: point.name })), ...areas],
       neededCorners: labelled.flatMap(({ tapes }) => tapes.map(({ corner }) => corner)),
       lengthText: figures.distance,
       sizeOf,
-      taken: [...covered, badge, ...[...centres, ...points].map((at) => rectAround(toPixel(view, at), DOT))],
+      taken: [...covered, badge, ...[...dots, ...points].map((at) => rectAround(toPixel(view, at), DOT))],
     });
     return [
-      ...centres.map((at, index): Drawing => ({ id: `centre${index}`, at, ink: 'field' })),
+      ...dots.map((at, index): Drawing => ({ id: `centre${index}`, at, ink: 'field' })),
       ...labels.map(({ kind, index, text, at }) => ({
         id: `${kind}${index}`,
         at: toGround(view, at),

@@ -39,7 +39,8 @@ const CircleRow = memo(function CircleRow({ circle }: { circle: PlanCircle }): R
   const navigation = useNavigation<StackNavigationProp<Routes>>();
   const figures = useFigures();
   const lines = [
-    [figures.area(areaM2), ...describeRoundSize(t, figures, roundSizeOf(shape))].join(' · '),
+    figures.area(areaM2),
+    ...describeRoundSize(t, figures, roundSizeOf(shape)),
     ...tapes.map(({ corner, metres }) => t('plan.tape', { corner, distance: figures.distance(metres) })),
   ];
   return (

@@ -55,7 +55,7 @@ test('a point far away leaves the map on the field, with the circle in it', asyn
   await withDb((db) => insertRow(db, 'points', { fieldId: id, name: 'Market', ...market, createdAt: '2027-01-06' }));
 
   const google = await renderCard(id);
-  expect(await google.findByText(/^#1 · /)).toBeTruthy();
+  expect(await google.findByText('#1')).toBeTruthy();
   const view = currentView();
   expect(toPixel(view, place([100, 0])).x - toPixel(view, place([0, 0])).x).toBeGreaterThan(100);
 });
