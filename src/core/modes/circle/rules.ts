@@ -54,6 +54,7 @@ function withStep(state: CircleState, step: CircleStep): CircleState {
 function withCircle(state: CircleState, circle: Circle, sized = false): CircleState {
   const { circle: before, isGuess, source, marginShare } = state.history.present;
   if (!checkShape(circle).ok) return state;
+  if (!before && !sized) return withStep(state, { circle, isGuess: true });
   const isSame = !!before && sameCircle(before, circle);
   if (isSame && !(sized && (isGuess || marginShare))) return state;
   // Typing the radius that was there replaces it all the same, as a tape's reading replaces a walk's.

@@ -33,6 +33,12 @@ test('another tap keeps the radius; a doubled tap is one step; Clear can be undo
   expect(run(moved, { type: 'clear' }, { type: 'undo' }).history.present.circle).toEqual(moved.history.present.circle);
 });
 
+test('an angle that is chosen before there is a circle leaves its radius a guess', () => {
+  const half = { ...circleOf(120), sector: { startDeg: 0, sweepDeg: 180 } };
+  const isGuess = (sized) => !!run(start(null), { type: 'set', circle: half, sized }).history.present.isGuess;
+  expect([isGuess(false), isGuess(true)]).toEqual([true, false]);
+});
+
 test('nudges stay within the limits', () => {
   for (const unitM of Object.values(DISTANCE_UNIT_M)) {
     const nudged = (from, direction) => run(start(circleOf(from)), { type: 'nudge', direction, unitM });
