@@ -1,4 +1,4 @@
-import { MOST_UNWALKED_SHARE } from './gaps';
+import { findGaps, MOST_UNWALKED_SHARE } from './gaps';
 import { addCircuit, oneLap, type Boundary } from './laps';
 import { areaMarginM2 } from './margin';
 import { offRing, type OffRing } from './matching';
@@ -24,8 +24,8 @@ const isPlot = (ring: readonly Sample[], noise: Noise): boolean =>
 const chordM = (path: readonly Sample[]): number => distance(path[0], path[path.length - 1]);
 
 /** Null if the walk never comes back to its start. */
-function* loopFromStart(samples: readonly Sample[], noise: Noise): Steps<Loop | null> {
-  const { circuits, tail } = splitAtReturns(samples, noise);
+function* loopFromStart(samples: readonly Sample[], noise: Noise, gapShare = 0): Steps<Loop | null> {
+  const { circuits, tail } = splitAtReturns(samples, noise, gapShare);
   if (!circuits.length) return null;
   const isCircuit = tail.length > 2 && chordM(tail) < MOST_UNWALKED_SHARE * pathLengthM(tail);
   let boundary = oneLap(circuits[0]);
@@ -48,7 +48,11 @@ export function* closeWalk(samples: Sample[], noise: Noise): Steps<Boundary> {
   const before = samples.slice(0, samples.length - rest.length + start + 1);
   const later =
     start < 0 || before.some(({ placed }) => placed) ? null : yield* loopFromStart(rest.slice(start), noise);
-  const [loop, lesser] = later && (!first || landOf(later.ring) > landOf(first.ring)) ? [later, first] : [first, later];
+  const [largest, lesser] =
+    later && (!first || landOf(later.ring) > landOf(first.ring)) ? [later, first] : [first, later];
+  // A walk that ends far from its start may have turned for home a little short of it.
+  const endsAway = findGaps([samples[0], samples[samples.length - 1]], false, noise).length > 0;
+  const loop = largest ?? (endsAway ? yield* loopFromStart(samples, noise, MOST_UNWALKED_SHARE) : null);
   if (!loop) return oneLap(samples);
 
   const { ring, laps, excursion, looseEnd } = loop;

@@ -15,9 +15,11 @@ const OPPOSITE = (3 * Math.PI) / 4;
 /** The search for a loop pauses after this many samples, so that the interface can draw. */
 const SAMPLES_PER_STEP = 1000;
 
-/** How near two visits to one spot lie, once the walk has gone round `areaM2` between them. */
-export function reachOf({ driftM }: Noise, areaM2 = Infinity): number {
-  return Math.min(REACH.walkerM + REACH.drifts * driftM, MOST_WIDTH_SHARE * Math.sqrt(areaM2));
+/**
+ * How near two visits to one spot lie, once the walk has gone round `areaM2` between them. `gapM` may part them too.
+ */
+export function reachOf({ driftM }: Noise, areaM2 = Infinity, gapM = 0): number {
+  return Math.min(Math.max(gapM, REACH.walkerM + REACH.drifts * driftM), MOST_WIDTH_SHARE * Math.sqrt(areaM2));
 }
 
 const areOpposite = (a: [Xy, Xy], b: [Xy, Xy]): boolean => Math.abs(angleBetween(...a, ...b)) > OPPOSITE;
@@ -29,13 +31,14 @@ interface Pass {
   reachM: number;
 }
 
-function findPasses(samples: readonly Sample[], noise: Noise): Pass[] {
+function findPasses(samples: readonly Sample[], noise: Noise, gapShare: number): Pass[] {
   const start = samples[0];
   const passes: Pass[] = [];
-  let [twiceArea, reachM, hasLeft] = [0, 0, false];
+  let [twiceArea, walkedM, reachM, hasLeft] = [0, 0, 0, false];
   for (let index = 1; index < samples.length - 1; index++) {
     twiceArea += twiceTriangle(start, samples[index], samples[index + 1]);
-    reachM = Math.max(reachM, reachOf(noise, Math.abs(twiceArea) / 2));
+    walkedM += distance(samples[index], samples[index + 1]);
+    reachM = Math.max(reachM, reachOf(noise, Math.abs(twiceArea) / 2, gapShare * walkedM));
     const offM = offsetFrom(samples[index], samples[index + 1], start);
     if (offM > reachM) {
       hasLeft = true;
@@ -64,13 +67,17 @@ function circuitEnd(samples: readonly Sample[], { index, offM, reachM }: Pass): 
   return index + aheadM.reduce((tip, metres, i) => (metres > aheadM[tip] ? i : tip), 0);
 }
 
-/** Cuts a walk wherever it comes back to its start. `tail` is what follows the last return. */
-export function splitAtReturns(samples: readonly Sample[], noise: Noise): { circuits: Sample[][]; tail: Sample[] } {
+/** Cuts a walk wherever it comes back to its start, or within `gapShare` of its length. `tail` is what is left. */
+export function splitAtReturns(
+  samples: readonly Sample[],
+  noise: Noise,
+  gapShare: number,
+): { circuits: Sample[][]; tail: Sample[] } {
   // Only what follows the last placed point may be left out.
   const lastPlaced = samples.reduce((last, { placed }, i) => (placed ? i : last), 0);
   const circuits: Sample[][] = [];
   let first = 0;
-  for (const pass of findPasses(samples, noise)) {
+  for (const pass of findPasses(samples, noise, gapShare)) {
     const last = circuitEnd(samples, pass);
     if (last < Math.max(lastPlaced, first + 2)) continue;
     circuits.push(samples.slice(first, last + 1));

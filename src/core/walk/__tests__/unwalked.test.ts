@@ -12,6 +12,7 @@ const RIDDEN = { speed: 6, driftM: 2, jitterM: 0.2 };
 
 describe.each<[string, string, string, Conditions?]>([
   ['a way home round more land than the plot', `${SQUARE} -150,0 -150,-200`, SQUARE],
+  ['a way home from a little short of the start', '0,0 100,0 100,100 0,100 0,25 -200,45 -200,300', SQUARE],
   ['a way home across the plot', `${KITE} 200,60 260,300`, KITE],
   ['a way home that begins along the boundary', `${KITE} 70,-20 280,-80 280,-300`, KITE],
   ['a ride home', `${SQUARE} -900,-100 -1000,-1200`, SQUARE, RIDDEN],
