@@ -1,3 +1,4 @@
+import { useMemo } from 'react';
 import { create } from 'zustand';
 import type { Handle } from '@/core/modes/circle/drag';
 import { sameCircle } from '@/core/shapes/circle';
@@ -8,7 +9,13 @@ import type { CircleDraft } from './actions';
 // The circle under a finger changes every frame, so it is kept apart from what is stored and undone.
 
 /** Whose circle is moving, by which handle, and the one circle that every readout shows. It is empty at rest. */
-const useDragged = create<{ slot?: DraftSlot; held?: Handle; shown?: Circle }>(() => ({}));
+interface Dragged {
+  slot?: DraftSlot;
+  held?: Handle;
+  shown?: Circle;
+}
+
+const useDragged = create<Dragged>(() => ({}));
 
 let latest: Circle | undefined;
 let isShowComing = false;
@@ -65,14 +72,18 @@ export interface LiveText {
   none?: string;
 }
 
-/** A text of the circle as it is at this moment, a drag included. Its reader renders only when that text changes. */
-export function useLiveText({ draft, write, none = '–' }: LiveText): string {
-  const resting = useCircle(draft);
-  // The store asks at every change and every render, and writing a figure is slow.
+/** Writing a figure is slow and the store asks several times for each change, so the selector keeps its last text. */
+function textSelector({ draft, write, none = '–' }: LiveText, resting: Circle | null): (dragged: Dragged) => string {
   let last: { circle: Circle | null; text: string } = { circle: null, text: none };
-  return useDragged((dragged) => {
-    const circle = (dragged.slot === draft.slot && dragged.shown) || resting;
+  return ({ slot, shown }) => {
+    const circle = (slot === draft.slot && shown) || resting;
     if (circle && circle !== last.circle) last = { circle, text: write(circle) };
     return last.text;
-  });
+  };
+}
+
+/** A text of the circle as it is at this moment, a drag included. Its reader renders only when that text changes. */
+export function useLiveText({ draft, write, none }: LiveText): string {
+  const resting = useCircle(draft);
+  return useDragged(useMemo(() => textSelector({ draft, write, none }, resting), [draft, write, none, resting]));
 }
