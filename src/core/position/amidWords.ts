@@ -1,7 +1,10 @@
 // Finds positions in a message. The tokens on either side of a pair must show that it begins and ends there.
 import type { LatLon } from '../geometry/types';
-import { DOUBTFUL_MINUS, LEADING_TAG, readPair, type PositionFault } from './angles';
+import { DOUBTFUL_MINUS, LEADING_TAG, readPair } from './angles';
 import { TAG } from './tokens';
+
+/** `beside` is a word, a sign or a number that may belong to the position. */
+export type PositionFault = 'unreadable' | 'beside';
 
 const DMS = String.raw`\d+ ?°(?: ?[\d.]+ ?'(?: ?[\d.]+ ?"|[\d.]*\d)?)?`;
 const ANGLE = String.raw`[+-]?(?:\d+\.\d+(?: ?°)?|${DMS})`;

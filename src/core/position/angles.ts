@@ -4,11 +4,9 @@ import { failure, success, type Result } from '../result';
 import { TAG, tokenize } from './tokens';
 import { HEMISPHERES, type Axis, type HemisphereLetter } from './words';
 
-/** `dash` may be a minus or punctuation, and `beside` is a word or a number that may belong to the position. */
-export type PositionFault = 'unreadable' | 'dash' | 'beside';
-
 /** A tag before its angle, with what joins them: "Lat: ", "N ", "Long:- ". */
 export const LEADING_TAG = String.raw`${TAG}\.? ?(?:[:=] ?|:?[-~] )?`;
+const TAGS = new RegExp(TAG, 'g');
 const NUMBER = String.raw`(\d+(?:\.\d+)?)`;
 const SIXTIETHS = String.raw`([0-5]?\d(?:\.\d+)?)`;
 const MINUTES = `(?: ?[°:] ?| )${SIXTIETHS}(?:(?: ?[':] ?| )${SIXTIETHS}( ?")?|( ?')?)`;
@@ -31,7 +29,6 @@ interface Angle {
   degrees: number;
   /** The axis that its tags name. */
   axis?: Axis;
-  hasHemisphere: boolean;
   /** 1 for decimal degrees, 2 with minutes, and 3 with seconds. */
   parts: number;
   /** Its last part lacks a mark, as in "23 30.5", so only the other angle shows that it has minutes. */
@@ -56,13 +53,7 @@ function readAngle(tokens: string): Angle | null {
   if (moreLetters.length || moreLabels.length || contradicts || hasEarlyFraction) return null;
   const size = Number(degrees) + Number(minutes ?? 0) / 60 + Number(seconds ?? 0) / 3600;
   const axis = hemisphere?.axis ?? labelled;
-  return {
-    degrees: size * (hemisphere?.sign ?? signed),
-    axis,
-    hasHemisphere: !!letter,
-    parts: parts.length,
-    isUnmarked,
-  };
+  return { degrees: size * (hemisphere?.sign ?? signed), axis, parts: parts.length, isUnmarked };
 }
 
 const otherAxis = (axis: Axis): Axis => (axis === 'lat' ? 'lon' : 'lat');
@@ -74,7 +65,7 @@ function readHalves(left: string, right: string, usualFirst: Axis): LatLon | nul
   const firstAxis = first.axis ?? (second.axis ? otherAxis(second.axis) : usualFirst);
   if (second.axis === firstAxis) return null;
   // One letter alone may name a corner, as in "E 23.5, 72.25", so it does not change the order.
-  const hasLoneLetter = first.hasHemisphere !== second.hasHemisphere && !/[yx]/.test(left + right);
+  const hasLoneLetter = (left + right).match(TAGS)?.length === 1 && /[A-Z]/.test(left + right);
   if (hasLoneLetter && (firstAxis !== usualFirst || /^[SWO] ?[:~-]/.test(left))) return null;
   if (hasLoneLetter && LETTER_FOR_DIGIT.test(`${left} ${right}`)) return null;
   const [lat, lon] = firstAxis === 'lat' ? [first, second] : [second, first];
@@ -106,17 +97,11 @@ export function readAlone(tokens: string, usualFirst?: Axis): LatLon | null {
   return readPair(normalised(tokens), usualFirst);
 }
 
-/** The tokens as they would be with no dashes. If only those can be read, a dash was the fault. */
-export function withoutDashes(tokens: string): string {
-  return tokens.replace(/ ?[-~]+ ?/g, ' ').trim();
-}
-
-const PLAIN_ANGLE = /^-?\d+(?:\.\d+)?$/;
+/** Nearly every cell of a table is this, which needs no tokens. */
 const PLAIN_PAIR = /^(-?\d+\.\d+)(?:, ?| )(-?\d+\.\d+)$/;
 
 /** One latitude or longitude, decimal or in degrees, minutes and seconds. Null with a tag of the other axis. */
 export function parseAngle(typed: string, axis: Axis): number | null {
-  if (PLAIN_ANGLE.test(typed)) return Number(typed);
   if (typed.length > MAX_LENGTH) return null;
   const tokens = normalised(tokenize(typed));
   // With no second angle to show that it has minutes, "2 3.0225" may be a broken 23.0225.
@@ -127,15 +112,12 @@ export function parseAngle(typed: string, axis: Axis): number | null {
 }
 
 /** A text that is a position and nothing else, such as a table's cell. The range of its angles is not checked. */
-export function parsePosition(typed: string, usualFirst: Axis = 'lat'): Result<LatLon, PositionFault> {
+export function parsePosition(typed: string, usualFirst: Axis = 'lat'): Result<LatLon, 'unreadable'> {
   const plain = PLAIN_PAIR.exec(typed);
   if (plain) {
     const [lat, lon] = usualFirst === 'lat' ? [plain[1], plain[2]] : [plain[2], plain[1]];
     return success({ lat: Number(lat), lon: Number(lon) });
   }
-  if (typed.length > MAX_LENGTH) return failure('unreadable');
-  const tokens = tokenize(typed);
-  const position = readAlone(tokens, usualFirst);
-  if (position) return success(position);
-  return failure(readAlone(withoutDashes(tokens), usualFirst) ? 'dash' : 'unreadable');
+  const position = typed.length > MAX_LENGTH ? null : readAlone(tokenize(typed), usualFirst);
+  return position ? success(position) : failure('unreadable');
 }

@@ -1,12 +1,12 @@
 import { distanceM } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
 import { failure, success, type Result } from '../result';
-import { positionsAmidWords } from './amidWords';
-import { readAlone, withoutDashes, type PositionFault } from './angles';
+import { positionsAmidWords, type PositionFault } from './amidWords';
+import { readAlone } from './angles';
 import { isShortLink, linkPosition, LINKS } from './mapLinks';
 import { tokenize } from './tokens';
 
-export type CoordinatesFault = PositionFault | 'empty' | 'several' | 'shortLink' | 'latitude' | 'longitude';
+export type CoordinatesFault = PositionFault | 'empty' | 'dash' | 'several' | 'shortLink' | 'latitude' | 'longitude';
 
 /** A message often gives one position twice, as a link and rounded in words. */
 const SAME_PLACE_M = 25;
@@ -40,7 +40,9 @@ export function parseCoordinates(typed: string): Result<LatLon, CoordinatesFault
   if (typed.trim() === '') return failure('empty');
   if (typed.length > MAX_LENGTH) return failure('unreadable');
   const found = findPosition(typed);
-  if (!found.ok) return findPosition(typed, withoutDashes).ok ? failure('dash') : found;
+  // If it can be read with its dashes taken out, a dash was the fault.
+  if (!found.ok)
+    return findPosition(typed, (tokens) => tokens.replace(/ ?[-~]+ ?/g, ' ').trim()).ok ? failure('dash') : found;
   if (Math.abs(found.value.lat) > 90) return failure('latitude');
   if (Math.abs(found.value.lon) > 180) return failure('longitude');
   return found;

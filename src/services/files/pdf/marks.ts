@@ -1,14 +1,14 @@
 // What is written on the plan, and where.
 import { bearingDeg, destination } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
-import { nameOn, planLabels } from '@/core/projection/planLabels';
-import { placeLabels, rectAround, type Rect } from '@/core/projection/rects';
-import { isInView, toPixel, type Pixel, type Size, type Viewport } from '@/core/projection/viewport';
+import { nameOn, planLabels, type Named } from '@/core/projection/planLabels';
+import { placeLabels, rectAround } from '@/core/projection/rects';
+import { toPixel, type Pixel, type Size, type Viewport } from '@/core/projection/viewport';
 import type { DividingLine } from '@/core/records/dividingLines';
 import { shorten } from '@/core/records/names';
 import { insidePoint, shapeArcs } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
-import { isCrowded, partLetter, type PdfField } from './field';
+import { isCrowded, partLetter, type PdfField, type PdfPart } from './field';
 import type { PdfContext } from './html';
 import { textWidth } from './pages';
 import { exclusionName, exclusionsOf } from './points';
@@ -16,22 +16,10 @@ import { exclusionName, exclusionsOf } from './points';
 /** With more parts or a longer name than this, the plan gives a part's letter alone. */
 const NAMED_ON_PLAN = { parts: 6, nameLength: 20 };
 export const LABEL_FONT_PX = 10;
-/** Beside its spot, a label tries these steps right and down (above first, then below) at each of these gaps. */
-const DIRECTIONS = [
-  [0, -1],
-  [0, 1],
-  [1, 0],
-  [-1, 0],
-  [1, -1],
-  [-1, -1],
-  [1, 1],
-  [-1, 1],
-];
-const GAPS = [4, 14, 26];
 const DOT: Size = { width: 7, height: 7 };
 
 export interface Mark {
-  kind: 'corner' | 'name' | 'side' | 'circle' | 'point';
+  kind: 'corner' | 'name' | 'side' | 'circle';
   text: string;
   /** The spot that it names, and its own middle. */
   anchor: Pixel;
@@ -39,32 +27,11 @@ export interface Mark {
   size: Size;
 }
 
-interface Wanted extends Pick<Mark, 'kind' | 'text'> {
-  spot: LatLon;
-  /** Where it may stand: by default on its spot, or else beside it. */
-  stands?: 'on' | 'below';
-}
-
 const sizeOf = (text: string): Size => ({ width: Math.max(15, textWidth(text, LABEL_FONT_PX) + 6), height: 15 });
-const rectOf = ({ at, size }: Mark): Rect => rectAround(at, size);
 
-/** A label with no room is left out. */
-function place(view: Viewport, taken: readonly Rect[], wanted: readonly Wanted[]): Mark[] {
-  const labels = wanted
-    .map(({ spot, ...label }) => ({ ...label, size: sizeOf(label.text), anchor: toPixel(view, spot) }))
-    .filter(({ anchor }) => isInView(view, anchor))
-    .map((label) => {
-      const { anchor, size } = label;
-      const around = GAPS.flatMap((gap) =>
-        DIRECTIONS.map(([right, down]) => ({
-          x: anchor.x + right * (size.width / 2 + gap),
-          y: anchor.y + down * (size.height / 2 + gap),
-        })),
-      );
-      const spots = { on: [anchor], below: around.slice(1), anywhere: [anchor, ...around] };
-      return { ...label, spots: spots[label.stands ?? 'anywhere'] };
-    });
-  return placeLabels(view, taken, labels).flatMap((at, index) => (at ? [{ ...labels[index], at }] : []));
+function partLabel({ name, shape }: PdfPart, index: number, parts: readonly PdfPart[]): Named {
+  const isNamed = parts.length <= NAMED_ON_PLAN.parts && name.length <= NAMED_ON_PLAN.nameLength;
+  return nameOn(shape, isNamed ? `${partLetter(index)} · ${name}` : partLetter(index));
 }
 
 /** A line from the centre to each arc, a quarter of the way along it, which keeps a ring's two radii apart. */
@@ -86,49 +53,49 @@ export function planMarks(
   const { figures } = context;
   const { shape, parts = [], points = [] } = field;
   const circles = field.plan?.circles ?? [];
-  const dotRects = dots.map((dot) => rectAround(toPixel(view, dot), DOT));
-  const middleOf = ({ from, to, lengthM }: DividingLine): LatLon =>
-    destination(from, lengthM / 2, bearingDeg(from, to));
+  const southernTips = exclusionsOf(shape).map((ring) => ring.reduce((tip, at) => (at.lat < tip.lat ? at : tip)));
 
-  const inner = place(view, dotRects, [
-    ...circles.map((circle): Wanted => ({
-      kind: 'circle',
-      text: String(circle.number),
-      spot: insidePoint(circle.shape),
-      stands: isCrowded(field) ? 'on' : undefined,
-    })),
-    ...radiiOf(shape).map(({ middle, metres }): Wanted => ({
-      kind: 'side',
-      text: figures.exactDistance(metres),
-      spot: middle,
-    })),
-    ...lines.map((line): Wanted => ({ kind: 'side', text: figures.distance(line.lengthM), spot: middleOf(line) })),
-  ]);
-  const names = parts.map((part, index) => {
-    const isNamed = parts.length <= NAMED_ON_PLAN.parts && part.name.length <= NAMED_ON_PLAN.nameLength;
-    return nameOn(part.shape, isNamed ? `${partLetter(index)} · ${part.name}` : partLetter(index));
+  // Among many circles a number that is moved aside would be taken for a neighbour's, so it is left out instead.
+  const numbers = circles.map(({ number, shape }) => ({ text: String(number), at: insidePoint(shape) }));
+  const fixed = (isCrowded(field) ? numbers : []).map(({ text, at }) => {
+    const anchor = toPixel(view, at);
+    return { kind: 'circle' as const, text, size: sizeOf(text), anchor, at: anchor, spots: [anchor] };
   });
-  const taken = [...dotRects, ...inner.map(rectOf)];
+  const clear = placeLabels(view, [], fixed);
+  const crowd = fixed.filter((_, index) => clear[index]);
+
+  const all = (kind: Mark['kind'], labels: Named[]): (Named & Pick<Mark, 'kind'>)[] =>
+    labels.map((label) => ({ ...label, kind }));
+  const names = [
+    ...all('circle', isCrowded(field) ? [] : numbers),
+    ...all('name', parts.map(partLabel)),
+    ...all('side', [
+      ...radiiOf(shape).map(({ middle, metres }) => ({ text: figures.exactDistance(metres), at: middle })),
+      ...lines.map(({ from, to, lengthM }) => ({
+        text: figures.distance(lengthM),
+        at: destination(from, lengthM / 2, bearingDeg(from, to)),
+      })),
+      ...southernTips.map((at, index) => ({ text: exclusionName(index, southernTips.length, context), at })),
+      ...points.map((at) => ({ text: shorten(at.name, NAMED_ON_PLAN.nameLength), at })),
+    ]),
+  ];
+  // An exclusion's tip counts as taken, so that its name stands below and does not hide it.
+  const taken = [
+    ...[...dots, ...southernTips].map((dot) => rectAround(toPixel(view, dot), DOT)),
+    ...crowd.map(({ at, size }) => rectAround(at, size)),
+  ];
   const neededCorners = isCrowded(field) ? [] : circles.flatMap(({ tapes }) => tapes.map(({ corner }) => corner));
-  const plan = { shape, names, neededCorners, lengthText: figures.distance, sizeOf, taken, hasLeaders: true };
-  const outline = planLabels(view, plan);
-  const rest = place(
-    view,
-    [...taken, ...outline.map(rectOf)],
-    [
-      ...points.map((point): Wanted => ({
-        kind: 'point',
-        text: shorten(point.name, NAMED_ON_PLAN.nameLength),
-        spot: point,
-      })),
-      ...exclusionsOf(shape).map((vertices, index, all): Wanted => ({
-        kind: 'side',
-        // Under its southern tip, the name does not hide it.
-        stands: 'below',
-        text: exclusionName(index, all.length, context),
-        spot: vertices.reduce((lowest, vertex) => (vertex.lat < lowest.lat ? vertex : lowest)),
-      })),
-    ],
-  );
-  return [...inner, ...outline, ...rest];
+  const labels = planLabels(view, {
+    shape,
+    names,
+    neededCorners,
+    lengthText: figures.distance,
+    sizeOf,
+    taken,
+    hasLeaders: true,
+  });
+  return [
+    ...crowd,
+    ...labels.map((label) => (label.kind === 'name' ? { ...label, kind: names[label.index].kind } : label)),
+  ];
 }
