@@ -114,14 +114,11 @@ test('a note typed on another phone costs this one neither its pond nor its part
 
   await byId(page, 'back').click();
   await byId(page, 'tab-dashboard').click();
-  const [copy, own] = [{ hasText: 'Farm (' }, { hasNotText: 'Farm (' }].map((name) =>
-    all(page, 'field-row').filter(name),
-  );
-  await own.click();
+  await page.getByRole('button', { name: /^Farm \d/ }).click();
   expect(await numberIn(byId(page, 'field-area-m2'))).toBeCloseTo(200 ** 2 - 400 * Math.PI, -1);
   await expect(all(page, 'field-row').filter({ hasText: /Farm\/[12]/ })).toHaveCount(2);
   await byId(page, 'back').click();
-  await copy.click();
+  await page.getByRole('button', { name: /^Farm \(/ }).click();
   await expect(page.getByText('Leased to Ravi')).toBeVisible();
 });
 
