@@ -4,7 +4,7 @@ import { distanceM } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
 
 /** A stretch is filled to this many points, few enough to rebuild in a frame. It is cut again at twice as many. */
-export const STRETCH_POINTS = 64;
+const STRETCH_POINTS = 64;
 
 export interface Stretch {
   points: LatLon[];
@@ -26,7 +26,7 @@ export interface Track {
   count: number;
 }
 
-export const EMPTY_TRACK: Track = { origin: { lat: 0, lon: 0 }, stretches: [], count: 0 };
+const EMPTY_TRACK: Track = { origin: { lat: 0, lon: 0 }, stretches: [], count: 0 };
 
 function lastOf(stretch: Stretch | undefined): LatLon | undefined {
   return stretch?.points[stretch.points.length - 1];

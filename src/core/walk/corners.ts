@@ -9,8 +9,6 @@ const REAL_BEND = 3.4;
 const LEAST_NOISE_M = 0.005;
 /** A bend of this share of the plot's width is real, however poor the receiver. */
 const ALWAYS_REAL_SHARE = 0.25;
-/** In metres a second. A slower step was mostly a stop, whose time would overstate the drift beside it. */
-const SLOWEST = 0.3;
 /** Noise can make elimination keep a fix beside the true corner, so a corner may move this many fixes, this often. */
 const SHIFT = { fixes: 6, rounds: 2 };
 /** A bend that scores less is plainly no corner, and need not wait for weaker neighbours to go. That saves passes. */
@@ -20,12 +18,7 @@ const IN_LINE = 0.1;
 type BendScore = (before: number, at: number, after: number) => number;
 
 function bendScorer(samples: readonly Sample[], closed: boolean, { jitterM }: Noise): BendScore {
-  const clock = [0];
-  for (let i = 1; i < samples.length; i++) {
-    const stepS = samples[i].seconds - samples[i - 1].seconds;
-    clock.push(clock[i - 1] + Math.min(stepS, distance(samples[i - 1], samples[i]) / SLOWEST));
-  }
-  const apart = (a: number, b: number): number => driftRenewed(clock[a] - clock[b]);
+  const apart = (a: number, b: number): number => driftRenewed(samples[a].seconds - samples[b].seconds);
   const steadyM = Math.max(jitterM, LEAST_NOISE_M);
   const widestM = closed ? Math.max(ALWAYS_REAL_SHARE * Math.sqrt(areaOf(samples)), REAL_BEND * steadyM) : Infinity;
 

@@ -25,7 +25,7 @@ export interface Leg {
  * A least-squares fit of the track's offset from its chord, by projection onto the first three Legendre polynomials. It
  * integrates along the chord, so the line leaves as much land on its left as on its right, and retraced steps cancel.
  */
-export function fitLeg(samples: readonly Sample[]): Leg {
+function fitLeg(samples: readonly Sample[]): Leg {
   const steps = samples.length - 1;
   const first = samples[0];
   const last = samples[steps];
