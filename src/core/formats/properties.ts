@@ -77,6 +77,7 @@ export function notesOf(properties: Properties): string {
 
 /** NaN unless the text is a number. */
 export function readNumber(text: string, decimalMark: DecimalMark = '.'): number {
+  if (decimalMark === '.' && /^\d+(\.\d+)?$/.test(text)) return Number(text);
   // Programs write 1e-7, which nobody types.
   if (/^-?[\d.,]+e[+-]?\d+$/i.test(text)) return Number(text.replace(',', '.'));
   const parsed = parseNumber(text, decimalMark);

@@ -69,6 +69,11 @@ test.each([
   expect(shape.centre).toEqual({ lat: expect.closeTo(18.51 * sign, 9), lon: expect.closeTo(73.75 * sign, 9) });
 });
 
+test('degrees and minutes of one digit each are read from their own columns', async () => {
+  const [{ shape }] = (await read('radius,lat,min,lon,min\n5,8,1.5,77,3')).fields;
+  expect(shape.centre).toEqual({ lat: expect.closeTo(8.025, 9), lon: expect.closeTo(77.05, 9) });
+});
+
 test.each(['x (m),y (m)', 'Easting [ft],Northing [ft]', 'x,y\nm,m'])('lengths are no degrees: %s', async (headings) => {
   await expect(read(`${headings}\n1,1\n2,1\n2,2`)).rejects.toMatchObject({ fault: 'notAngles' });
 });

@@ -50,6 +50,8 @@ test.each([
   ['an id on every row', table('id,name,lat,lon', three('1#,A,@', '2#,B,@', '3#,C,@'))],
   ['an id to a field', table('id,name,lat,lon', three('1,Ram,@', '2,Ram,@', '3,Ram,@'))],
   ['only the crop to tell them apart', table('name,crop,lat,lon', three('Ram,rice,@', 'Ram,cane,@', 'Ram,rice,@'))],
+  ['only a column of words', table('name,zone,lat,lon', three('Ram,dry,@', 'Ram,wet,@', 'Ram,dry,@'))],
+  ['a blank subdivision', table('Survey No,Hissa,lat,lon', three('12,1,@', '13,,@', '13,1,@'))],
   ['only a stated area', table('name,acres,lat,lon', three('Ram,2.5,@', 'Ram,1.2,@', 'Sita,3,@'))],
   ['closed rings under one name', table('name,lat,lon', ...[ONE, TWO, SIX].map((ring) => rows('Ram,@', close(ring))))],
   ['blank rows and no names', table('lat,lon', rows('@', ONE), '', rows('@', TWO), ',', rows('@', SIX))],
@@ -270,6 +272,7 @@ test.each([
 test.each([
   ['its label', table('name,point,lat,lon', rows('A,#,@', ONE), rows('A,Well,@', [at(50, 50)]))],
   ['its numbered label', table('name,point,lat,lon', rows('A,Well #,@', [at(-9, 50)]), rows('A,Stone #,@', ONE))],
+  ['its word among letters', table('name,point,lat,lon', rows('A,Stone %,@', ONE), rows('A,Well,@', [at(9, 50)]))],
   ['its name among corners', table('plot,name,lat,lon', rows('7,%,@', ONE), rows('7,Gate,@', [at(-9, 50)]))],
   ['its type', table('name,type,lat,lon', rows('A,,@', ONE).toSpliced(2, 0, `A,Point,${pair(at(150, 50))}`))],
   ['its name, on the land', table('name,lat,lon', rows('A,@', ONE).toSpliced(2, 0, `Well,${pair(at(50, 50))}`))],
@@ -312,7 +315,7 @@ test('a long wedge is a field', async () => {
   expect((await areasOf(table('name,lat,lon', rows('A,@', [at(0, 0), at(20, 0), at(10, 600)])))).areas).toEqual([6000]);
 });
 
-test.each(['measured by Ram', 'see,the,note', 'Sheet 2,,'])(
+test.each(['measured by Ram', 'see,the,note', 'Sheet 2,,', 'Surveyed on 12.05.2026'])(
   'a row of other words is reported with the fields that it lies between, and both are imported: %s',
   async (words) => {
     for (const write of [(name, ring) => rows(`${name},@`, ring), firstOnly]) {

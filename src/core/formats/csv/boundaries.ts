@@ -1,34 +1,39 @@
 // Joins and cuts a table's runs of rows into the boundaries of fields.
 import { placeInRing } from '@/core/geometry/inside';
-import { samePoint } from '@/core/geometry/segment';
+
 import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
 import { wordKey } from './cells';
-import { standsApart, type Corner, type Run } from './cornerTable';
+import { coincide, standsApart, type Corner, type Run } from './cornerTable';
 import { inSeries, MIN_CORNERS } from './labels';
 
 /** The rows of one field, line or point: the outer ring and then the holes, or a line's one path. */
 export type Boundary = Omit<Run, 'corners'> & { rings: Corner[][] };
 
 export function positionsOf(corners: Corner[]): LatLon[] {
-  return corners.map(({ position }) => position).filter(Boolean) as LatLon[];
+  const positions: LatLon[] = [];
+  for (let i = 0; i < corners.length; i++) {
+    const { position, onward } = corners[i];
+    if (position) positions.push(position);
+    if (onward) for (let j = 0; j < onward.length; j++) positions.push(onward[j]);
+  }
+  return positions;
 }
 
-const coincide = ({ position: a }: Corner, { position: b }: Corner): boolean => !!a && !!b && samePoint(a, b);
 const isShort = ({ length }: Corner[]): boolean => length < MIN_CORNERS;
 export const isClosed = (ring: Corner[]): boolean =>
   ring.length > MIN_CORNERS && coincide(ring[0], ring[ring.length - 1]);
 
 /** Whether the corners count up by one in one ring, as those of most fields do. */
 export function countUp(corners: Corner[]): boolean {
-  const { ordinal, ring } = corners[0];
+  const { ordinal = NaN, ring } = corners[0];
   return corners.every((corner, i) => corner.ordinal === ordinal + i && corner.ring === ring);
 }
 
 /** The corners in the order of their numbers, which undoes a spreadsheet's sort. Undefined unless each has its own. */
 function inNumberedOrder(corners: Corner[]): Corner[] | undefined {
   if (!corners.every(({ label, ordinal }) => +label === ordinal)) return undefined;
-  const compare = (a: Corner, b: Corner): number => a.ring - b.ring || a.ordinal - b.ordinal;
+  const compare = (a: Corner, b: Corner): number => a.ring - b.ring || +a.label - +b.label;
   const sorted = [...corners].sort(compare);
   return sorted.every((corner, i) => i === 0 || compare(sorted[i - 1], corner) < 0) ? sorted : undefined;
 }
@@ -104,7 +109,7 @@ function cutBefore(corners: Corner[], startsAt: (index: number, start: number) =
  * closed, if closing each takes less fence than joining them, or if each starts on or shares a side with the last.
  */
 function cutAtBreaks(corners: Corner[]): Corner[][] {
-  const stretches = cutBefore(corners, (i) => corners[i].followsBreak);
+  const stretches = cutBefore(corners, (i) => !!corners[i].followsBreak);
   const paths = stretches.length > 1 ? stretches.map(positionsOf).filter(({ length }) => length >= MIN_CORNERS) : [];
   if (paths.length < 2) return [corners];
   let savedM = 0;
@@ -152,10 +157,7 @@ export function* cutRuns(runs: Run[], isOurs: boolean, labelsCount: boolean): Ge
     const listed = points.length ? rows.filter((_, i) => isCorner[i]) : rows;
     const corners = (labelsCount && !isInOrder && inNumberedOrder(listed)) || listed;
     const mayClose = !isOurs && run.type !== 'line';
-    const rings =
-      isOurs && isInOrder
-        ? [corners]
-        : (isOurs ? [corners] : cutAtBreaks(corners)).flatMap((stretch) => cutIntoRings(stretch, mayClose));
+    const rings = (isOurs ? [corners] : cutAtBreaks(corners)).flatMap((stretch) => cutIntoRings(stretch, mayClose));
     for (const [index, ring] of rings.entries()) {
       const last = run.type === 'line' ? undefined : lastOfName.get(run.key);
       // Some tools come back to the first corner once more, after the holes.

@@ -1,24 +1,20 @@
 // Sorts the rows of a table that has a row to a corner, by what each row says of itself.
+import { samePoint } from '@/core/geometry/segment';
 import type { LatLon } from '@/core/geometry/types';
-import { LIMITS } from '@/core/limits';
-import { checkFeatureCount, faultyGeometry, FileError } from '../faults';
+
+import { checkFeatureCount, faultyGeometry } from '../faults';
 import type { FaultyGeometry } from '../types';
 import { cellText, wordKey } from './cells';
 import type { Header } from './header';
 import { roleOf } from './headings';
-import { MIN_CORNERS, ordinalOf, wordIn } from './labels';
+import { MIN_CORNERS, ordinalOf, ringNamed, typeNamed, wordIn, type RowType } from './labels';
 import type { Naming } from './names';
 import type { Row, RowPlace } from './rows';
 
-const TYPES = {
-  area: /^(multi)?polygon$|^circle$/,
-  line: /^(multi|poly)?line(string)?$/,
-  point: /^(point|poi|(bore|tube)?well)$/,
-};
-type RowType = keyof typeof TYPES;
-
 /** What people write for "the same as above". */
 const DITTO = /^\s*(-* ?(do|ditto|same|idem) ?-*|["“”„〃]+|''|,,)\s*$/i;
+/** Two decimal numbers, or one with more decimals than a date or a price has. */
+const LIKE_DEGREES = /\d\.\d\d+\D+\d+\.\d\d|(^|[^\d.])\d{1,3}\.\d{4}/;
 const SPREADSHEET_ERROR = /^\s*#(REF|N\/A|VALUE|NAME|DIV|NUM|NULL|ERROR)/;
 
 /** Why a field may be wrong, and the row that shows it. */
@@ -30,10 +26,13 @@ export interface Doubt {
 export interface Corner extends RowPlace {
   position?: LatLon;
   label: string;
-  ordinal: number;
+  /** What its label counts, if anything. */
+  ordinal?: number;
   ring: number;
   /** A field may begin here: it follows a blank row, or its name is written again, or its crop or area is another. */
-  followsBreak: boolean;
+  followsBreak?: boolean;
+  /** In our own table, the positions of the rows that count on from it. Its stated area vouches for those. */
+  onward?: LatLon[];
   doubt?: Doubt;
   /** The row above it, which is no corner by its own words. It is a doubt only in the middle of a field. */
   interruption?: Doubt & { position?: LatLon };
@@ -58,164 +57,179 @@ export interface StrayRow extends Doubt {
   corners: [above?: Corner, below?: Corner];
 }
 
+export const coincide = ({ position: a }: Corner, { position: b }: Corner): boolean => !!a && !!b && samePoint(a, b);
 export const standsApart = (row: number): Doubt => ({ row, cause: faultyGeometry('strayRow') });
-
-function typeNamed(cell?: string): RowType | undefined {
-  const word = wordKey(cell);
-  return (Object.keys(TYPES) as RowType[]).find((type) => TYPES[type].test(word));
-}
 
 export class CornerTable {
   readonly runs: Run[] = [];
   readonly strays: StrayRow[] = [];
   /** How many rows are points by their type, among rows of other types. */
   points = 0;
-  followsBreak = false;
+  private readonly labelColumn: number;
+  private readonly ringColumn: number;
   private readonly nameColumns: number[];
-  private readonly traits: { column: number; cell: string }[];
-  private readonly hasOnlyPoints: boolean;
-  private readonly hasCaptions: boolean;
+
+  /** The columns in which a change may start a field. Most rows have none, and are only added to the last run. */
+  private readonly watched: number[];
+  private readonly lastTraits: string[] = [];
+  /** Runs of one name share its entry, since a sorted table has a run to a row. */
+  private readonly known = new Map<string, Pick<Run, 'key' | 'names'>>();
   private named: Pick<Run, 'key' | 'names'> = { key: '', names: [] };
-  private namesRepeat = false;
-  private type?: RowType;
-  private typeCell?: string;
+  private followsBreak = false;
+  /** The last row that had a change, and whether its names were those of the row above it. */
   private above: string[] = [];
-  private last?: Corner;
-  private placedStrays = 0;
-  private count = 0;
+  private changed?: { corner: Corner; namesRepeat: boolean };
+  /** The last run's corners, while nothing stands between them and the next row. */
+  private open?: Corner[];
 
   constructor(
     private readonly header: Header,
     private readonly naming: Naming,
   ) {
-    const { keys, sample, columns, isOurs } = header;
+    const { columns } = header;
+
+    [this.labelColumn, this.ringColumn] = [naming.label, columns.ring];
     this.nameColumns = naming.areMidway ? [] : naming.columns;
-    const mayDivide = naming.areMidway && naming.label < 0 ? naming.columns : [];
-    const isTrait = (key: string, column: number): boolean => roleOf(key) === 'trait' || mayDivide.includes(column);
-    this.traits = keys.flatMap((key, column) => (!isOurs && isTrait(key, column) ? { column, cell: '' } : []));
-    this.hasOnlyPoints = sample.every(({ cells }) => typeNamed(cells[columns.type]) === 'point');
-    this.hasCaptions = !this.nameColumns.length && sample[0]?.cells.filter((cell) => cell.trim()).length === 1;
+
+    this.watched = [...this.nameColumns, ...naming.traits, columns.type].filter((column) => column >= 0);
   }
 
-  /** Adds a row, with what was read as its position. */
-  add(row: Row, read: LatLon | FaultyGeometry): void {
-    const { header, nameColumns, above, runs, traits, strays } = this;
-    const { cells, number, start } = row;
-    const { columns } = header;
-    if (++this.count > LIMITS.maxTableRows) throw new FileError('tooManyRows');
-    const fault = 'fault' in read ? read : undefined;
-    const position = fault ? undefined : (read as LatLon);
-    let isRenamed = false;
-    for (let i = 0; i < nameColumns.length; i++) isRenamed ||= cells[nameColumns[i]] !== above[nameColumns[i]];
-    if ((fault || isRenamed) && this.setAside(row, fault)) return;
+  /** Adds a row, with its position or why that cannot be read. */
+  add(row: Row, position?: LatLon, fault?: FaultyGeometry): void {
+    const { watched, above, open, labelColumn, ringColumn } = this;
+    const { cells } = row;
+    let run = position && open;
+    for (let i = watched.length - 1; i >= 0; i--) if (cells[watched[i]] !== above[watched[i]]) run = undefined;
+    if (!run && this.setAside(row, fault)) return;
+
+    const label = labelColumn < 0 ? '' : (cells[labelColumn] ?? '');
+    const ring = ringColumn < 0 || cells[ringColumn] === '0' ? 0 : ringNamed(cells[ringColumn]);
+    const ordinal = label ? +label || ordinalOf(label) : undefined;
+    const last = run?.[run.length - 1];
+    const onward = last?.ring === ring ? last.onward : undefined;
+    if (onward && ordinal === (last?.ordinal ?? NaN) + onward.length + 1) return void onward.push(position as LatLon);
+
+    const corner: Corner = { number: row.number, start: row.start, position, label, ordinal, ring };
+    if (this.header.isOurs) corner.onward = [];
+    if (!run || !last) return this.addChanged(corner, cells, fault);
     // A row that was pasted twice would pass for a name on every row.
-    const mayRepeat = position && position.lat === this.last?.position?.lat && !this.followsBreak;
-    if (mayRepeat && cells.join().trim() === above.join().trim()) return;
+    if (last.label !== label || last.position?.lat !== position?.lat || !coincide(last, corner)) run.push(corner);
+  }
 
-    if (cells[columns.type] !== this.typeCell) this.type = typeNamed((this.typeCell = cells[columns.type]));
-    const { type } = this;
-    if (type === 'point' && position && !this.hasOnlyPoints) return void this.points++;
-    const lacksName = isRenamed && this.followNames(cells);
-    this.namesRepeat = !isRenamed;
-    for (let i = 0; i < traits.length; i++) {
-      const cell = cells[traits[i].column]?.trim();
-      if (cell && cell !== traits[i].cell) [traits[i].cell, this.followsBreak] = [cell, true];
+  /** A field may begin under a blank row, a repeated heading or a total. */
+  addBreak(): void {
+    this.followsBreak = true;
+    this.open = undefined;
+  }
+
+  /** Adds a corner that may start a run. */
+  private addChanged(corner: Corner, cells: string[], fault?: FaultyGeometry): void {
+    const { runs, strays, nameColumns, lastTraits } = this;
+    if (fault) corner.doubt = { row: corner.number, cause: fault };
+    if (this.followsBreak) corner.followsBreak = true;
+    const lacksName = this.followNames(corner, cells);
+    for (const column of this.naming.traits) {
+      const trait = cells[column]?.trim() || lastTraits[column];
+      if (trait !== lastTraits[column]) corner.followsBreak = true;
+      lastTraits[column] = trait;
     }
-
-    const label = cells[this.naming.label] ?? '';
-    const ring = cells[columns.ring];
-    const corner: Corner = {
-      number,
-      start,
-      position,
-      label,
-      ordinal: label ? +label || ordinalOf(label) : NaN,
-      ring: !ring || ring === '0' ? 0 : +ring || Number(/inner|interior|hole/i.test(ring)),
-      followsBreak: this.followsBreak,
-      doubt: fault && { row: number, cause: fault },
-    };
-    const run = runs[runs.length - 1] as Run | undefined;
-    if (run?.key === this.named.key && (!type || type === (run.type ??= type))) run.corners.push(corner);
-    else this.startRun({ ...this.named, type, corners: [corner] });
-    while (this.placedStrays < strays.length) {
-      const stray = strays[this.placedStrays++];
-      [stray.beside[1], stray.corners[1]] = [runs[runs.length - 1], corner];
+    const type = typeNamed(cells[this.header.columns.type]);
+    const run = runs.at(-1);
+    if (run?.key === this.named.key && (!type || type === (run.type ??= type))) {
+      run.corners.push(corner);
+    } else {
+      runs.push({ key: this.named.key, names: this.named.names, type, corners: [corner] });
+      // A row or two with no name at the top may be this field's, and a bad row may be the third of the field above.
+      if (run?.key === '' && this.named.key && run.corners.length < MIN_CORNERS)
+        corner.doubt ??= standsApart(run.corners[0].number);
+      else if (run?.corners.length === 2 && run.type !== 'line') run.corners[0].doubt ??= corner.doubt;
+    }
+    for (let i = strays.length - 1; i >= 0 && !strays[i].corners[1]; i--) {
+      [strays[i].beside[1], strays[i].corners[1]] = [runs.at(-1), corner];
       // Above a blank name, the stray row may have held that field's name and first corner.
-      stray.wasCorner ||= nameColumns.length > 0 && !cells[nameColumns[0]]?.trim();
+      strays[i].wasCorner ||= nameColumns.length > 0 && !cells[nameColumns[0]]?.trim();
     }
-    this.last = corner;
     this.above = cells;
     this.followsBreak = false;
-    if (lacksName) this.addStray(standsApart(number), '', true);
-  }
-
-  private startRun(run: Run): void {
-    const { corners: above = [], key, type } = this.runs.at(-1) ?? {};
-    const [first] = run.corners;
-    // A row or two with no name at the top of a table may be this field's, and a bad row may be the last one's third.
-    if (key === '' && run.key !== '' && above.length < MIN_CORNERS) first.doubt ??= standsApart(above[0].number);
-    else if (above.length === 2 && type !== 'line') above[0].doubt ??= first.doubt;
-    this.runs.push(run);
+    this.open = runs.at(-1)?.corners;
+    if (lacksName) this.addStray(standsApart(corner.number), '', true);
   }
 
   /**
    * Blanks under a name that is written once continue it, as ditto marks do. Returns whether a name that is
    * written on every row is missing from this one.
    */
-  private followNames(cells: string[]): boolean {
-    const { nameColumns, above, named } = this;
+  private followNames(corner: Corner, cells: string[]): boolean {
+    const { nameColumns, above, named, changed } = this;
+    const { isOurs } = this.header;
+    const namesRepeat = changed?.namesRepeat || changed?.corner !== this.runs.at(-1)?.corners.at(-1);
+    this.changed = { corner, namesRepeat: nameColumns.every((column) => cells[column] === above[column]) };
+    if (this.changed.namesRepeat) return false;
     // Our own table has the very name on each row, which may be only punctuation.
-    const keyOf = (cell = ''): string => (this.header.isOurs ? cell.trim() : wordKey(cell));
-    const isGiven = (cell = ''): boolean => this.header.isOurs || (keyOf(cell) !== '' && !DITTO.test(cell));
+    const keyOf = isOurs ? cellText : wordKey;
+    const isGiven = (cell = ''): boolean => isOurs || (wordKey(cell) !== '' && !DITTO.test(cell));
     const names = nameColumns.map((column, i) =>
       isGiven(cells[column]) ? cellText(cells[column]) : (named.names[i] ?? ''),
     );
-    const key = names.map(keyOf).join('\n');
-    if (key !== named.key) {
-      this.named = { key, names };
+    const wentBlank = nameColumns.map((column) => namesRepeat && isGiven(above[column]) && !cells[column]?.trim());
+    const keyOfAll = (texts: string[]): string => (texts.some(Boolean) ? texts.map(keyOf).join('\n') : '');
+    if (keyOfAll(names) !== named.key) {
+      const own = names.map((name, i) => (wentBlank[i] ? '' : name));
+      const key = keyOfAll(own);
+      this.named = this.known.get(key) ?? { key, names: own };
+      checkFeatureCount(this.known.set(key, this.named).size);
       return false;
     }
-    const isMissing =
-      this.namesRepeat && nameColumns.some((column) => isGiven(above[column]) && !cells[column]?.trim());
-    this.followsBreak ||= isMissing || (isGiven(cells[nameColumns[0]]) && !isGiven(above[nameColumns[0]]));
+    const isMissing = wentBlank.includes(true);
+    corner.followsBreak ||= isMissing || (isGiven(cells[nameColumns[0]]) && !isGiven(above[nameColumns[0]]));
     return isMissing;
   }
 
-  /** Takes care of a row that cannot be believed to be a corner of the field that it names. */
+  /** Takes care of a row that is no corner by its type, or that cannot be believed to be one of the field it names. */
   private setAside({ number, cells, damaged }: Row, fault?: FaultyGeometry): boolean {
-    const { keys, position, isOurs } = this.header;
+    const { keys, position, columns, isOurs } = this.header;
     const name = cells[this.nameColumns[0]] ?? '';
     // A lost cell or separator shifts an angle into the name's column.
     const isShifted = fault
       ? /\d[.,]\d\d|\d°/.test(name)
       : /^\s*-?\d+[.,]\d{3,}\s*$/.test(name) && !cells[keys.length - 1]?.trim();
     const isSpoilt = (!isOurs || !!fault) && (isShifted || SPREADSHEET_ERROR.test(name));
-    if (!fault && !isSpoilt) return false;
+    if (!fault && !isSpoilt) {
+      const isPoint = !this.naming.hasOnlyPoints && typeNamed(cells[columns.type]) === 'point';
+      if (isPoint) this.points++;
+      return isPoint;
+    }
 
     const texts = cells.map(cellText).filter(Boolean);
     const label = cells[this.naming.label]?.trim() ?? '';
-    const hasAngle = !!position?.columns.some((column) => /\d/.test(wordKey(cells[column])));
-    const isWhole = !isSpoilt && !damaged && cells.length > Math.max(...(position?.columns ?? []));
-    const continues = !damaged && this.nameColumns.length > 0 && !name.trim();
-    const wasCorner = cells.some((cell) => /\d\.\d\d/.test(cell) || SPREADSHEET_ERROR.test(cell));
-    if (this.hasCaptions && texts.length === 1 && wordIn(texts[0]) && !wasCorner) {
+    const angles = position?.columns ?? [];
+    const isCounted = ordinalOf(label) >= 0 && (texts.length > 1 || !wordIn(label));
+    const isMeantAsCorner =
+      isCounted || angles.some((column) => /\d/.test(wordKey(cells[column])) || SPREADSHEET_ERROR.test(cells[column]));
+    const isUnnamed = this.nameColumns.length > 0 && !name.trim();
+    if (isMeantAsCorner && !isSpoilt && !damaged && (isUnnamed || cells.length > Math.max(...angles))) return false;
+
+    const hasRemains = texts.some((text) => LIKE_DEGREES.test(text) || SPREADSHEET_ERROR.test(text));
+    if (this.naming.hasCaptions && texts.length === 1 && wordIn(texts[0]) && !hasRemains) {
       this.named = { key: wordKey(texts[0]), names: texts };
-    } else if ((isWhole || continues) && (hasAngle || ordinalOf(label) >= 0)) {
-      return false;
     } else if (label || cells.some((cell, column) => cell.trim() && roleOf(keys[column] ?? '') !== 'remark')) {
-      const isCorner = wasCorner || hasAngle || continues;
-      const cause = !isCorner
-        ? faultyGeometry('onlyWords', texts.join(', '))
-        : (fault?.detail && !isShifted && fault) || faultyGeometry('badRow');
-      this.addStray({ row: number, cause }, wordKey(name), isCorner);
-      this.followsBreak = true;
+      const wasCorner = hasRemains || isUnnamed || (isMeantAsCorner && texts.length > 1);
+      const cause = fault?.detail && !isShifted ? fault : faultyGeometry('badRow');
+      this.addStray(
+        { row: number, cause: wasCorner ? cause : faultyGeometry('onlyWords', texts.join(', ')) },
+        wordKey(name),
+        wasCorner,
+      );
     }
+    this.addBreak();
     return true;
   }
 
   private addStray(doubt: Doubt, nameKey: string, wasCorner: boolean): void {
+    const run = this.runs.at(-1);
     checkFeatureCount(
-      this.strays.push({ ...doubt, nameKey, wasCorner, beside: [this.runs.at(-1)], corners: [this.last] }),
+      this.strays.push({ ...doubt, nameKey, wasCorner, beside: [run], corners: [run?.corners.at(-1)] }),
     );
+    this.open = undefined;
   }
 }

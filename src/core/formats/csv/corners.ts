@@ -5,7 +5,7 @@ import type { FeatureReader, Geometry, SourceFeature } from '../types';
 import { cutRuns, joinRuns, sharePillars, type Boundary } from './boundaries';
 import { cellText } from './cells';
 import { standsApart, type CornerTable } from './cornerTable';
-import { doubtNeighbours, lostCorner, readBoundary, statedSize } from './doubts';
+import { doubtNeighbours, lostCorner, readBoundary, statedAreaReader } from './doubts';
 import { propertiesOf, type Header } from './header';
 import { roleOf } from './headings';
 import { MIN_CORNERS } from './labels';
@@ -45,6 +45,7 @@ export function* readCorners(
     checkFeatureCount(boundaries.push(boundary));
     yield 0;
   }
+  const readStatedArea = statedAreaReader(header);
   const nameOf = namer(boundaries, naming, header);
 
   let points = 0;
@@ -69,7 +70,7 @@ export function* readCorners(
       doubt: doubt?.cause,
       hint: points === MIN_CORNERS ? { hint: 'oneName' } : undefined,
     };
-    feature.statedSize = statedSize(feature, geometry.type === 'polygon', isOurs);
+    feature.statedSize = readStatedArea(feature);
     yield index / boundaries.length;
     yield feature;
   }

@@ -7,11 +7,12 @@ import { LIMITS } from '@/core/limits';
 import { areaUnitNamed } from '@/core/units/spellings';
 import { areaUnitM2 } from '@/core/units/units';
 import { faultyGeometry } from '../faults';
-import { numberOf } from '../properties';
+import { readNumber } from '../properties';
 import type { Geometry, SourceFeature, StatedSize } from '../types';
 import { countUp, isClosed, positionsOf, type Boundary } from './boundaries';
 import { wordKey } from './cells';
 import type { Corner, Doubt, StrayRow } from './cornerTable';
+import type { Header } from './header';
 import { MIN_CORNERS } from './labels';
 
 /** A corner is far if it is this far from the middle, and this many times as far as any other. */
@@ -24,16 +25,16 @@ const SIZE_TOLERANCE = { ours: 0.001, others: 0.2 };
 const median = (values: number[]): number => values.sort((a, b) => a - b)[values.length >> 1];
 
 /** The index of the corner that is far from the rest, as a mistyped digit puts it, and how far. */
-function farCorner(points: LatLon[], mayBeTypo: boolean): { index: number; metres: number } | undefined {
-  if (points.length < 2 || points.length > LIMITS.maxPoints) return undefined;
+function farCorner(points: LatLon[]): { index: number; metres: number } | undefined {
+  if (points.length < MIN_CORNERS || points.length > LIMITS.maxPoints) return undefined;
   const far = points.length === MIN_CORNERS ? FAR_IN_TRIANGLE : FAR;
-  const leastM = mayBeTypo ? far.metres : LIMITS.maxSpanM;
+
   const { west, south, east, north } = boxAround(points);
-  if (Math.hypot(east - west, north - south) * METRES_PER_DEGREE < leastM) return undefined;
+  if (Math.hypot(east - west, north - south) * METRES_PER_DEGREE < far.metres) return undefined;
   const middle = { lat: median(points.map(({ lat }) => lat)), lon: median(points.map(({ lon }) => lon)) };
   const distances = points.map((point) => distanceM(middle, point));
   const [metres, nextM] = [...distances].sort((a, b) => b - a);
-  return metres > leastM && metres > far.ratio * nextM ? { index: distances.indexOf(metres), metres } : undefined;
+  return metres > far.metres && metres > far.ratio * nextM ? { index: distances.indexOf(metres), metres } : undefined;
 }
 
 /** A boundary's geometry from the rows that could be read, and the first of its rows that puts it in doubt. */
@@ -53,7 +54,7 @@ export function readBoundary(
     return { geometry: doubt?.cause ?? { type: 'point' }, doubt };
 
   const isLine = type === 'line' || (type !== 'area' && outer.length < MIN_CORNERS);
-  const far = farCorner(vertices, !isOurs && !isLine);
+  const far = isOurs || isLine ? undefined : farCorner(vertices);
   const farRow = far && outer.find(({ position }) => position === vertices[far.index]);
   if (farRow) doubt ??= { row: farRow.number, cause: faultyGeometry('farCorner', quote(vertices[far.index])) };
   if (far && far.metres > LIMITS.maxSpanM) vertices.splice(far.index, 1);
@@ -63,21 +64,24 @@ export function readBoundary(
 
 /** The corner at which a ring's numbers skip or repeat. Numbers that mostly do, such as `10, 20, 30`, count nothing. */
 function cornerAfterGap(ring: Corner[]): Corner | undefined {
-  if (countUp(ring) || ring.some(({ ordinal }) => Number.isNaN(ordinal))) return undefined;
-  const sorted = ring
-    .slice(isClosed(ring) && ring[0].ordinal === ring.at(-1)?.ordinal ? 1 : 0)
-    .sort((a, b) => a.ordinal - b.ordinal);
-  const distinct = new Set(sorted.map(({ ordinal }) => ordinal)).size;
-  const lost = sorted[sorted.length - 1].ordinal - sorted[0].ordinal + 1 - distinct;
-  if (lost >= distinct || distinct <= sorted.length / 2) return undefined;
-  return sorted.find(({ ordinal }, i) => i > 0 && ordinal !== sorted[i - 1].ordinal + 1);
+  if (!ring.every(({ ordinal = NaN }) => ordinal >= 0) || countUp(ring)) return undefined;
+  const counted = ring.slice(isClosed(ring) && ring[0].ordinal === ring.at(-1)?.ordinal ? 1 : 0);
+  const ordinals = counted.map(({ ordinal = 0 }) => ordinal).sort((a, b) => a - b);
+  const distinct = new Set(ordinals).size;
+  const lost = ordinals[ordinals.length - 1] - ordinals[0] + 1 - distinct;
+  const odd = ordinals.find((ordinal, i) => i > 0 && ordinal !== ordinals[i - 1] + 1);
+  return lost < distinct && distinct > ordinals.length / 2
+    ? counted.filter(({ ordinal }) => ordinal === odd).at(-1)
+    : undefined;
 }
 
 /** A gap in a boundary's numbers. `before` is the corner above it in the table. */
 export function lostCorner({ rings }: Boundary, before: Corner | undefined, isOurs: boolean): Doubt | undefined {
   const [[first, second]] = rings;
   // Our own table is held to the area on its first row instead, so that a corner can be removed on purpose.
-  const lacksFirst = isOurs ? first.ordinal > 1 : first.ordinal === 2 && second?.ordinal === 3 && before?.ordinal !== 1;
+  const lacksFirst = isOurs
+    ? Number(first.ordinal) > 1
+    : first.ordinal === 2 && second?.ordinal === 3 && before?.ordinal !== 1;
   const corner = lacksFirst ? first : !isOurs && rings.map(cornerAfterGap).find(Boolean);
   return corner ? { row: corner.number, cause: faultyGeometry('lostCorner') } : undefined;
 }
@@ -95,20 +99,28 @@ export function doubtNeighbours({ row, cause, nameKey, wasCorner, beside, corner
   return hosts.length > 0;
 }
 
-/** The area or length that a field's first row states, in a unit that is the same everywhere. */
-export function statedSize(feature: SourceFeature, isArea: boolean, isOurs: boolean): StatedSize | undefined {
-  const { properties } = feature;
-  for (const [key, text] of properties) {
-    if (isOurs ? key !== (isArea ? 'aream2' : 'lengthm') : !isArea) continue;
-    const word = wordKey(properties.headingOf(key)).replace(/^(area|length)(in)?/, '');
-    const unit = isOurs ? 'm2' : areaUnitNamed(word);
-    // Local units vary, and guntha are often the rest of some acres.
-    const unitM2 = unit && unit !== 'guntha' && areaUnitM2(unit, { bighaM2: NaN, marlaM2: NaN });
-    const value = unitM2 && numberOf(feature, key);
-    if (!unitM2 || !value) continue;
+/** Reads the area that a field's first row states, if the table has a column of areas in a unit that is the same everywhere. */
+export function statedAreaReader({
+  headings,
+  keys,
+  isOurs,
+}: Header): (feature: SourceFeature) => StatedSize | undefined {
+  const words = headings.map((heading) => wordKey(heading).replace(/^area(in)?/, ''));
+  // Local units vary, and guntha are often the rest of some acres.
+  const unitsM2 = words
+    .map(areaUnitNamed)
+    .map((unit) => (unit && unit !== 'guntha' ? areaUnitM2(unit, { bighaM2: NaN, marlaM2: NaN }) : NaN));
+  const column = unitsM2.findIndex((unitM2) => unitM2 > 0);
+  return (feature) => {
+    const isLine = feature.geometries[0].type === 'line';
+    const [key, unit, scale] = isLine
+      ? [isOurs ? 'lengthm' : '', 'm', 1]
+      : [keys[column], words[column], unitsM2[column]];
+    const text = feature.properties.get(key);
+    const value = text && readNumber(text, feature.decimalMark);
+    if (!text || !value) return undefined;
     const lastPlace = isOurs ? 1 : 10 ** -(/[.,](\d*)$/.exec(text)?.[1].length ?? 0);
     const tolerance = SIZE_TOLERANCE[isOurs ? 'ours' : 'others'] * value + lastPlace;
-    return { size: value * unitM2, tolerance: tolerance * unitM2, text: `${text} ${word.replace('2', '²')}` };
-  }
-  return undefined;
+    return { size: value * scale, tolerance: tolerance * scale, text: `${text} ${unit.replace('2', '²')}` };
+  };
 }

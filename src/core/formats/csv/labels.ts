@@ -1,4 +1,4 @@
-// Labels of corners, in a column of their own (`1`, `P2`, `C`, `NE`) or in headings (`lat1`, `NE lat`).
+// What a row's label or type says that it is. Labels stand in a column (`1`, `P2`, `NE`) or in headings (`lat1`).
 import { wordKey } from './cells';
 
 /** The fewest corners that make an area. */
@@ -6,6 +6,7 @@ export const MIN_CORNERS = 3;
 
 /** Surveyors often skip I, so the letters after H do not count corners. */
 const LETTERS = [...'abcdefgh'];
+const LAST_LETTER = /[ -][a-z]\s*$/i;
 const CORNER_WORDS = /point|corner|vertex|pillar|peg|location|position|coord(inate)?s?|gps/g;
 const COMPASS_OR_ROMAN = /^((north|south|east|west|top|bottom|upper|lower|left|right){1,2}|[nsew]{3}|[ivx]+)$/;
 
@@ -17,7 +18,7 @@ export function ordinalOf(label: string): number {
 
 /** The word in a label, if it has one of its own: `well` in `Well 2`, and none in `P2`, `Corner B` or `North-east`. */
 export function wordIn(label: string): string {
-  const word = wordKey(label).replace(CORNER_WORDS, '').replace(/\d.*/, '');
+  const word = wordKey(label.replace(LAST_LETTER, '')).replace(CORNER_WORDS, '').replace(/\d.*/, '');
   return word.length <= 2 || COMPASS_OR_ROMAN.test(word) ? '' : word;
 }
 
@@ -29,10 +30,29 @@ export function inSeries(labels: string[]): boolean[] {
   const words = labels.map(wordIn);
   const counts = new Map<string, number>();
   words.forEach((word, index) => {
-    const isCounted = word === '' ? labels[index].trim() !== '' : /\d/.test(labels[index]);
+    const isCounted =
+      word === '' ? labels[index].trim() !== '' : /\d/.test(labels[index]) || LAST_LETTER.test(labels[index]);
     if (isCounted) counts.set(word, (counts.get(word) ?? 0) + 1);
   });
   const [series, count] = [...counts].sort(([, a], [, b]) => b - a)[0] ?? ['', 0];
   const isSeries = count >= MIN_CORNERS || count > labels.length / 2;
   return words.map((word) => isSeries && (word === '' || word === series));
+}
+
+const TYPES = {
+  area: /^(multi)?polygon$|^circle$/,
+  line: /^(multi|poly)?line(string)?$/,
+  point: /^(point|poi|(bore|tube)?well)$/,
+};
+export type RowType = keyof typeof TYPES;
+
+/** What a cell in a column of types says that its row is part of. */
+export function typeNamed(cell?: string): RowType | undefined {
+  const word = wordKey(cell);
+  return (Object.keys(TYPES) as RowType[]).find((type) => TYPES[type].test(word));
+}
+
+/** What a cell in a column of rings says: 0 for the outer ring, and more for a hole. */
+export function ringNamed(cell = ''): number {
+  return +cell || Number(/inner|interior|hole/i.test(cell));
 }

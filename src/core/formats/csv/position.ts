@@ -83,7 +83,8 @@ function inTwoCells(latColumn: number, lonColumn: number, headings: string[]): P
   function readAngle(cells: string[], axis: Axis): number | FaultyGeometry {
     const parts = axes[axis].columns.map((column) => cells[column]?.trim().replace(/^'/, '') ?? '');
     if (parts.includes('')) return unreadable('');
-    const text = parts.join(' ');
+    // Minutes get two digits, since `8 5.5` in one cell may be a broken 85.5.
+    const text = parts.map((part, index) => (index ? part.replace(/^(?=\d\b)/, '0') : part)).join(' ');
     // Degrees have no thousands, so a comma in them is always the decimal mark.
     const plain = Number(text.replace(',', '.'));
     const angle = Number.isNaN(plain) ? parseAngle(text, axis) : plain;

@@ -2,7 +2,9 @@
 // 1. Its own words decide. Headings, names, labels and types are believed.
 // 2. A field is in doubt only on evidence in its own rows or next to them.
 // 3. Doubt is a question: the field is kept, with its cause, for the user to import anyway.
-import { faultyGeometry } from '../faults';
+import type { LatLon } from '@/core/geometry/types';
+import { LIMITS } from '@/core/limits';
+import { faultyGeometry, FileError } from '../faults';
 import type { FeatureReader } from '../types';
 import { isBlank } from './cells';
 import { readCorners } from './corners';
@@ -40,19 +42,25 @@ export function* readCsv(typed: string): FeatureReader {
   const used = [...Object.values(header.columns), ...naming.columns, ...(position?.columns ?? [])];
   const maxCells = isOurs && !readWholeRow ? Math.max(...used) + 1 : undefined;
 
+  const maxRows = header.lastRow.number + LIMITS.maxTableRows;
   let pauseAt = 0;
+  let firstCell = '';
+  let isTotal = false;
   for (let row = header.lastRow; row.end < text.length;) {
     row = readRow(row.number + 1, row.end, maxCells);
     const { cells } = row;
     // Extra cells mean that a separator was typed inside a value, which shifts the ones after it.
     if (cells.length > keys.length && !isBlank(cells.slice(keys.length))) row.damaged = true;
     const read = row.damaged || !position ? faultyGeometry('badRow') : position.read(cells);
-    if ((!isOurs && TOTAL.test(cells[0])) || ('fault' in read && isBreak(cells, header))) {
-      if (table) table.followsBreak = true;
+    const fault = 'fault' in read ? read : undefined;
+    if (cells[0] !== firstCell) isTotal = !isOurs && TOTAL.test((firstCell = cells[0]));
+    if (isTotal || (fault && isBreak(cells, header))) {
+      table?.addBreak();
     } else {
+      if (row.number > maxRows) throw new FileError('tooManyRows');
       const feature = readWholeRow?.(row);
       if (feature) yield feature;
-      else table?.add(row, read);
+      else table?.add(row, fault ? undefined : (read as LatLon), fault);
     }
     if (row.end > pauseAt) {
       pauseAt = row.end + BATCH;

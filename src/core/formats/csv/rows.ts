@@ -39,7 +39,11 @@ export function rowReader(text: string, delimiter: string): RowReader {
   return (number, start, maxCells) => {
     const end = text.indexOf(newline, start) + 1 || text.length;
     const line = text.slice(start, end);
-    if (line.includes('"')) return readQuoted(number, start, line);
+    if (line.includes('"')) {
+      // Quotes that pair up beyond the cells that are wanted do not matter.
+      const isBeyond = maxCells && !line.split(delimiter, maxCells).join().includes('"') && line.split('"').length % 2;
+      if (!isBeyond) return readQuoted(number, start, line);
+    }
     return { number, start, end, cells: line.split(delimiter, maxCells), damaged: false };
   };
 }

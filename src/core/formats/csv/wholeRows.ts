@@ -19,7 +19,7 @@ function cornersAlong({ cells, number, start }: Row, { corners: all }: Header): 
   const corners = all.slice(0, isFilled.lastIndexOf(true) + 1).map((columns): Corner => {
     const read = columns.read(cells);
     const reading = 'fault' in read ? { doubt: { row: number, cause: read } } : { position: read };
-    return { number, start, label: '', ordinal: NaN, ring: 0, followsBreak: false, ...reading };
+    return { number, start, label: '', ring: 0, ...reading };
   });
   if (!corners.length) return { geometries: [faultyGeometry('noGeometry')] };
   const { geometry, doubt } = readBoundary({ rings: [corners], type: 'area' }, all[0].quote, false);
