@@ -22,26 +22,32 @@ const GAPS = /[ !"#'()*,\-./:;?[\\\]_{|}\u2010-\u2027\u0964\u0965\u060c\u061b\u0
 /** More words than this cannot narrow a search, and SQLite limits the length of a condition. */
 const MOST_WORDS = 20;
 
-function isInNumber(gap: string, at: number, text: string): boolean {
-  return /\d\d/.test(text.charAt(at - 1) + text.charAt(at + gap.length));
+/** Replaces each gap, telling `replace` whether it lies between two digits, and puts a # before each number. */
+function rewrite(text: string, replace: (gap: string, isInNumber: boolean) => string): string {
+  return searchKey(text)
+    .replace(GAPS, (gap, at: number, key: string) =>
+      replace(gap, /\d\d/.test(key.charAt(at - 1) + key.charAt(at + gap.length))),
+    )
+    .replace(/\d+/g, '#$&');
 }
 
 /**
- * The text in which a search looks for its words: "R.S. 142-3" becomes "rs 142/3". Punctuation goes, but any between
+ * The text in which a search looks for its words: "R.S. 142-3" becomes "rs #142/#3". Punctuation goes, but any between
  * two digits is written as a slash, so that survey 12/2 is neither 122 nor 12/1.
  */
 export function searchableText(text: string): string {
-  return searchKey(text).replace(GAPS, (gap, at: number, key: string) =>
-    isInNumber(gap, at, key) ? '/' : gap.includes(' ') ? ' ' : '',
-  );
+  return rewrite(text, (gap, isInNumber) => (isInNumber ? '/' : gap.includes(' ') ? ' ' : ''));
 }
 
-/** The words of a search, each of which must be somewhere in a `searchableText`. */
+/**
+ * The words of a search, each of which must be somewhere in a `searchableText`. Among other words a number must start
+ * a number, so that "plot 37" does not find plot 137. Alone, it may be any part of one.
+ */
 export function searchWords(typed: string): string[] {
-  const spaced = searchKey(typed).replace(GAPS, (gap, at: number, key: string) =>
-    gap !== ' ' && isInNumber(gap, at, key) ? '/' : ' ',
-  );
-  return spaced.split(' ').filter(Boolean).slice(0, MOST_WORDS);
+  const words = rewrite(typed, (gap, isInNumber) => (isInNumber && gap !== ' ' ? '/' : ' '))
+    .split(' ')
+    .filter(Boolean);
+  return words.length === 1 ? [words[0].replace(/^#/, '')] : words.slice(0, MOST_WORDS);
 }
 
 /** Puts "Plot 2" before "Plot 10". */
