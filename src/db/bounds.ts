@@ -19,7 +19,8 @@ export function boundsColumns(shape: Shape): Columns {
 
 /**
  * Names `meeting`: the fields whose bounds meet a box. A field's size class limits how far south of the box it can
- * begin, so each class is one short range of the index. Either box may run past ±180°, hence the three turns.
+ * begin, so each class is one short range of the index. Either box may run past ±180°, so a field is also tried
+ * 360° to the east and to the west.
  */
 export const WITH_MEETING = `WITH RECURSIVE
   classes (class, size) AS (SELECT $class, $size UNION ALL SELECT class + 1, size * 2 FROM classes WHERE size < 360),
@@ -49,7 +50,7 @@ export function meetingValues({ west, south, east, north }: Box, leastDegrees: n
 
 export type FieldShape = Pick<Field, 'id' | 'name' | 'parentId' | 'updatedAt' | 'shape'>;
 
-/** A list comes as one JSON value, because every cell of a result costs a step across to JavaScript. */
+/** A list comes as one JSON value, because every cell of a result is copied to JavaScript separately. */
 function asList(shape: string, order: string): string {
   const field = `'id', id, 'name', name, 'parentId', parentId, 'updatedAt', updatedAt, 'shape', json(${shape})`;
   return `json_group_array(json_object(${field}) ORDER BY ${order}) AS list`;

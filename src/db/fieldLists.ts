@@ -15,7 +15,7 @@ const ORDER_BY: Record<FieldOrder, string> = {
 };
 const LATEST_FIRST = 'ORDER BY updatedAt DESC, rowid DESC';
 
-export interface FieldSearch {
+interface FieldSearch {
   /** Words in any order, each of which is part of a field's name, of its notes or of its group's name. */
   text: string;
   order: FieldOrder;
@@ -59,7 +59,7 @@ export function getLatestField(db: Db): Promise<FieldSummary | null> {
   return db.getFirstAsync(`${SELECT_SUMMARY} FROM fields f ${LATEST_FIRST} LIMIT 1`);
 }
 
-/** Whole fields only, or one split would push two of them out. */
+/** Parts are left out, because the two parts of one split would push two fields off the list. */
 export function getRecentFields(db: Db, limit: number): Promise<FieldSummary[]> {
   return db.getAllAsync(
     `${SELECT_SUMMARY} FROM fields f INDEXED BY fields_by_update WHERE parentId IS NULL ${LATEST_FIRST} LIMIT ?`,

@@ -48,8 +48,8 @@ export async function saveReminder(db: Db, { id, fieldId, type, dueAt, repeat }:
 }
 
 /**
- * One that repeats moves to its next date, which is returned. It goes by the reminder as it was shown, so two calls
- * for one date skip none.
+ * Marks a reminder done. A repeating one moves to its next date instead, which is returned. That date follows from
+ * `reminder` and not from the stored row, so a double tap does not skip a date.
  */
 export async function completeReminder(db: Db, reminder: Reminder, now: Date): Promise<LocalTime | null> {
   const dueAt = nextDueAt(reminder, toLocalTime(now));

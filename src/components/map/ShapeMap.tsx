@@ -6,7 +6,7 @@ import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
 import type { Shape } from '@/core/shapes/types';
 import { RADIUS } from '@/theme';
-import { useMap, useMapLayer, useMapTap, type MapController } from './controller';
+import { useMapLayer, useMapTap, type MapController } from './controller';
 import type { Drawing } from './drawings';
 import { MapFrame } from './MapFrame';
 
@@ -17,6 +17,7 @@ export interface Pin {
 }
 
 interface Props {
+  map: MapController;
   shape: Shape;
   pins?: readonly Pin[];
   /** Outlined within the shape. */
@@ -26,8 +27,6 @@ interface Props {
   onTap?(at: LatLon): void;
   /** An interactive map fills its room; otherwise it is a card 200 pixels high. */
   interactive?: boolean;
-  /** For a caller that draws more or takes a snapshot. */
-  map?: MapController;
   style?: StyleProp<ViewStyle>;
   children?: ReactNode;
 }
@@ -47,18 +46,7 @@ function pointsToFit(shape: Shape, pins: readonly Pin[] = []): LatLon[] {
 }
 
 /** A map fitted to one saved shape and the pins near it. */
-export function ShapeMap({
-  shape,
-  pins,
-  parts,
-  circles,
-  onTap,
-  interactive = false,
-  style,
-  ...props
-}: Props): ReactNode {
-  const own = useMap();
-  const map = props.map ?? own;
+export function ShapeMap({ map, shape, pins, parts, circles, onTap, interactive = false, ...props }: Props): ReactNode {
   const drawings = useMemo(
     (): Drawing[] => [
       { id: 'shape', ink: 'field', shape },
@@ -83,7 +71,7 @@ export function ShapeMap({
   useEffect(() => map.fit(pointsToFit(shape, pins)), [map, shape, pins]);
 
   return (
-    <MapFrame map={map} interactive={interactive} style={[!interactive && styles.card, style]}>
+    <MapFrame map={map} interactive={interactive} style={[!interactive && styles.card, props.style]}>
       {props.children}
     </MapFrame>
   );

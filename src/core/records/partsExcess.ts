@@ -2,7 +2,7 @@ import type { Measurements } from '../shapes/types';
 
 type Sized = Pick<Measurements, 'areaM2'>;
 
-/** Each part is measured on a projection of its own, so a true split of the widest field is out by up to this share. */
+/** Each part is measured on a projection of its own, so a sum within this share of the whole adds up. */
 const PROJECTION_ERROR = 1e-4;
 
 /** By how much the parts that a field ends up in exceed it: negative if they fall short, and 0 if they add up. */

@@ -64,8 +64,8 @@ export interface PlannedAlert<Owner> {
 type Timed<Owner> = Omit<PlannedAlert<Owner>, 'runsOut'>;
 
 /**
- * The system's repeating triggers take no start date and skip the months that lack their day. A series is left to
- * one only when its next firing would be right; until then each date gets an alert of its own.
+ * The system's repeating triggers take no start date, and skip the months that lack their day. So a series uses such a
+ * trigger only when the trigger's next firing would be right; until then each date gets an alert of its own.
  */
 function nextAlert<Owner extends Series>(reminder: Owner, now: LocalTime): Timed<Owner> | [] {
   const { firstDueAt, dueAt, repeat } = reminder;

@@ -35,7 +35,7 @@ export function useLatestField(): UseQueryResult<FieldSummary | null> {
   return useDbQuery(['latestField'], getLatestField);
 }
 
-/** The pieces that a field ends up in, with their shapes. */
+/** A field's parts at any depth that are not split again, with their shapes. */
 export function useFinalParts(id: string): UseQueryResult<Field[]> {
   return useDbQuery(['finalParts', id], async (db) => finalParts(await getParts(db, id), id));
 }

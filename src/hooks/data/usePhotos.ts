@@ -31,8 +31,8 @@ async function findPhotoUris(fileUris: readonly string[]): Promise<Map<string, s
 }
 
 /**
- * Gives what an `Image` can show for each of these photos. They are looked up together, because React takes fifty
- * answers that come one after another for an endless loop.
+ * Gives what an `Image` can show for each of these photos. They are looked up together, because React reports fifty
+ * updates in a row as an endless loop.
  */
 export function usePhotoUris(photos: readonly Photo[]): (photo: Photo) => string | undefined {
   const fileUris = photos.map(({ fileUri }) => fileUri);
