@@ -55,6 +55,8 @@ test('degrees, minutes and seconds are read, with their bare quote marks', async
 
 test.each([
   ['Lat Deg,Lat Min,Lat Sec,Long Deg,Long Min,Long Sec', '18,30,36,73,45,0', 1],
+  ['Lat Deg,Lat Min,Lat Sec,Long Deg,Long Min,Long Sec', '18.0,30.0,3.6e1,73,45 min,0.0', 1],
+  ['Lat Deg,Lat Min,Lat Sec,Long Deg,Long Min,Long Sec\n-,min,sec,-,-,-', '18,30,36,73,45,0', 1],
   ['lon_s,lon_m,lon_d,lat_s,lat_m,lat_d', '0,45,73,36,30,18', 1],
   ['Latitude,,,Longitude,,\nDeg,Min,Sec,Deg,Min,Sec', '18,30,36,73,45,0', 1],
   ['Lat (deg),Lat (min),Lat (sec),Lon (deg),Lon (min),Lon (sec)', '18,30,36,73,45,0', 1],

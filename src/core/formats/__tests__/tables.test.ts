@@ -252,6 +252,7 @@ test.each([
   table('name,lat,lon', rows('A,@', close(ONE)), rows('A,@', close(HOLE))),
   table('name,lat,lon', rows('A,@', close(ONE)), '', rows('A,@', close(HOLE)), rows('A,@', [ONE[0]])),
   table('name,lat,lon', rows('A,@', ONE), '', rows('A,@', close(HOLE))),
+  table('name,lat,lon', rows('A,@', close(ONE)).toSpliced(1, 0, ''), '', rows('A,@', close(HOLE))),
   table('name,point,lat,lon', rows('A,#,@', ONE), rows('A,#,@', close(HOLE))),
   table('name,ring,lat,lon', rows('A,outer,@', ONE), rows('A,inner,@', HOLE)),
   table('name,vertex_part_ring,lat,lon', rows('A,0,@', close(ONE)), rows('A,1,@', close(HOLE))),

@@ -109,7 +109,12 @@ function cutBefore(corners: Corner[], startsAt: (index: number, start: number) =
  * closed, if closing each takes less fence than joining them, or if each starts on or shares a side with the last.
  */
 function cutAtBreaks(corners: Corner[]): Corner[][] {
-  const stretches = cutBefore(corners, (i) => !!corners[i].followsBreak);
+  const stretches: Corner[][] = [];
+  for (const stretch of cutBefore(corners, (i) => !!corners[i].followsBreak)) {
+    const last = stretches.at(-1);
+    const closesLast = last && !isClosed(last) && coincide(last[0], stretch[stretch.length - 1]) && !isClosed(stretch);
+    stretches.push(closesLast ? stretches.pop()!.concat(stretch) : stretch);
+  }
   const paths = stretches.length > 1 ? stretches.map(positionsOf).filter(({ length }) => length >= MIN_CORNERS) : [];
   if (paths.length < 2) return [corners];
   let savedM = 0;

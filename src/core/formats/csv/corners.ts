@@ -3,7 +3,7 @@ import { checkFeatureCount } from '../faults';
 import { Properties } from '../properties';
 import type { FeatureReader, Geometry, SourceFeature } from '../types';
 import { cutRuns, joinRuns, sharePillars, type Boundary } from './boundaries';
-import { cellText } from './cells';
+import { cellText, wordKey } from './cells';
 import { standsApart, type CornerTable } from './cornerTable';
 import { doubtNeighbours, lostCorner, readBoundary, statedAreaReader } from './doubts';
 import { propertiesOf, type Header } from './header';
@@ -15,13 +15,16 @@ import type { PositionColumns } from './position';
 /** Gives each boundary its chief name, with its number or its holder added where that name is shared. */
 function namer(boundaries: Boundary[], { columns }: Naming, { keys, isOurs }: Header): (names: string[]) => string {
   const uses = new Map<string, number>();
-  for (const { names } of boundaries) uses.set(names[0], (uses.get(names[0]) ?? 0) + 1);
+  for (const { names } of boundaries) {
+    const key = isOurs ? '' : wordKey(names[0]);
+    uses.set(key, (uses.get(key) ?? 0) + 1);
+  }
   const tellsApart = columns.map(
     (column, i) =>
       roleOf(keys[column] ?? '') !== 'id' && boundaries.some(({ names }) => names[i] !== boundaries[0].names[i]),
   );
   return (names) =>
-    isOurs || (names[0] && uses.get(names[0]) === 1)
+    isOurs || (names[0] && uses.get(wordKey(names[0])) === 1)
       ? names[0]
       : names.filter((name, i) => name && (!i || tellsApart[i])).join(' ');
 }
@@ -40,6 +43,7 @@ export function* readCorners(
   const { isOurs, decimalMark, readRow } = header;
   const ownerless = table.strays.filter((stray) => !doubtNeighbours(stray));
   const labelsCount = isOurs || naming.label < 0 || !sharePillars(table.runs);
+  const isSerial = roleOf(header.keys[naming.label] ?? '') === 'id';
   const boundaries: Boundary[] = [];
   for (const boundary of cutRuns(joinRuns(table.runs, isOurs), isOurs, labelsCount)) {
     checkFeatureCount(boundaries.push(boundary));
@@ -56,7 +60,7 @@ export function* readCorners(
     const midway = (naming.areMidway ? outer : [])
       .map(({ number, start }) => ({ number, name: cellText(readRow(number, start).cells[naming.columns[0]]) }))
       .filter(({ name }) => name);
-    const gap = labelsCount ? lostCorner(boundary, boundaries[index - 1]?.rings[0].at(-1), isOurs) : undefined;
+    const gap = labelsCount ? lostCorner(boundary, isSerial, isOurs) : undefined;
     const doubt = ownDoubt ?? gap ?? (midway.length > 1 ? standsApart(midway[1].number) : undefined);
     const name = midway.at(0)?.name ?? (boundary.names.length ? nameOf(boundary.names) : undefined);
     points = geometry.type === 'point' ? points + 1 : 0;

@@ -75,13 +75,11 @@ function cornerAfterGap(ring: Corner[]): Corner | undefined {
     : undefined;
 }
 
-/** A gap in a boundary's numbers. `before` is the corner above it in the table. */
-export function lostCorner({ rings }: Boundary, before: Corner | undefined, isOurs: boolean): Doubt | undefined {
+/** A gap in a boundary's numbers. A serial number counts the table's rows, so it need not start at 1. */
+export function lostCorner({ rings }: Boundary, isSerial: boolean, isOurs: boolean): Doubt | undefined {
   const [[first, second]] = rings;
   // Our own table is held to the area on its first row instead, so that a corner can be removed on purpose.
-  const lacksFirst = isOurs
-    ? Number(first.ordinal) > 1
-    : first.ordinal === 2 && second?.ordinal === 3 && before?.ordinal !== 1;
+  const lacksFirst = isOurs ? Number(first.ordinal) > 1 : first.ordinal === 2 && second?.ordinal === 3 && !isSerial;
   const corner = lacksFirst ? first : !isOurs && rings.map(cornerAfterGap).find(Boolean);
   return corner ? { row: corner.number, cause: faultyGeometry('lostCorner') } : undefined;
 }

@@ -55,7 +55,9 @@ function unitsIn({ cells }: Row): string[] | undefined {
 
 function readHeader([row, ...below]: Row[], readRow: RowReader): Header {
   const units = below.length ? unitsIn(below[0]) : undefined;
-  const headings = row.cells.map((cell, column) => (units?.[column] ? `${cell.trim()} (${units[column]})` : cell));
+  const headings = row.cells.map((cell, column) =>
+    units?.[column] && !/(min|sec)\w*\W*$/i.test(cell) ? `${cell.trim()} (${units[column]})` : cell,
+  );
   const keys = headings.map(propertyKey);
   const sample = below.slice(units ? 1 : 0).filter(({ cells }) => !isBlank(cells));
   const [shape, type, ring, label] = (['shape', 'type', 'ring', 'label'] as const).map((one) => findColumn(keys, one));

@@ -81,10 +81,13 @@ function inTwoCells(latColumn: number, lonColumn: number, headings: string[]): P
   const quote = quoteFrom(latColumn < lonColumn ? 'lat' : 'lon');
 
   function readAngle(cells: string[], axis: Axis): number | FaultyGeometry {
-    const parts = axes[axis].columns.map((column) => cells[column]?.trim().replace(/^'/, '') ?? '');
+    const parts = axes[axis].columns.map(
+      (column) => cells[column]?.trim().replace(/^'|\s*(min|sec)[a-z.]*$/gi, '') ?? '',
+    );
     if (parts.includes('')) return unreadable('');
-    // Minutes get two digits, since `8 5.5` in one cell may be a broken 85.5.
-    const text = parts.map((part, index) => (index ? part.replace(/^(?=\d\b)/, '0') : part)).join(' ');
+    // `19.0` is whole degrees. Minutes get two digits, since `8 5.5` in one cell may be a broken 85.5.
+    const numbers = parts.map((part) => (+part > 0 ? String(+part) : part.replace(/[.,]0+$/, '')));
+    const text = numbers.map((part, index) => (index ? part.replace(/^(?=\d\b)/, '0') : part)).join(' ');
     // Degrees have no thousands, so a comma in them is always the decimal mark.
     const plain = Number(text.replace(',', '.'));
     const angle = Number.isNaN(plain) ? parseAngle(text, axis) : plain;
