@@ -70,7 +70,7 @@ test('check 7: a CSV with one bad row imports the valid fields and shows an erro
   await expect(byId(page, 'import-skipped')).toContainText(/Row 10 · Tank.*“n\/a” is not a coordinate/);
   expect((await new AxeBuilder({ page }).withTags(['wcag2a', 'wcag2aa']).analyze()).violations).toEqual([]);
 
-  await expect(byId(page, 'import-field')).toHaveText([/^North2\.47/, /^South2\.47/]);
+  await expect(page.getByTestId('import-field')).toHaveText([/^North2\.47/, /^South2\.47/]);
   await expect(byId(page, 'import-doubted')).toHaveText(/^Tank2\.47/);
   await page.screenshot({ path: 'test-results/import-doubted.png' });
 
@@ -158,7 +158,9 @@ test('swapped latitude and longitude are asked about, and a search still typed d
   await byId(page, 'import-unswap').click();
   await byId(page, 'import-view').click();
   await expect(fieldRows(page)).toHaveCount(3);
-  await fieldRows(page).filter({ hasText: 'North' }).click();
+  await fieldRows(page)
+    .filter({ hasText: /^North/ })
+    .click();
   expect(await numberIn(byId(page, 'field-area-m2'))).toBeCloseTo(10_000, 1);
 });
 

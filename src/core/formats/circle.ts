@@ -70,19 +70,16 @@ function readSector(feature: SourceFeature): { startDeg: number; sweepDeg: numbe
   const isAngle = (key: string): boolean => !/^(from|to|end|stop)$/.test(key) || !Number.isNaN(degreesAt(key, feature));
   const placed = [START, END, SWEEP].map((heading) => keys.find((key) => heading.test(key) && isAngle(key)));
   const [start, end, sweep] = placed.map((key) => (key === undefined ? undefined : degreesAt(key, feature)));
-  const span = start === undefined || end === undefined ? undefined : wrapBearing(end - start) || FULL_TURN;
-  const sweepDeg = sweep ?? span ?? FULL_TURN;
+  const spanDeg = wrapBearing((end ?? 0) - (start ?? 0)) || FULL_TURN;
+  const sweepDeg = sweep ?? (start === undefined || end === undefined ? FULL_TURN : spanDeg);
 
-  // Each angle must be a number that the sector agrees with. Alone, only north fits a whole circle.
-  const fits = [
-    sweepDeg === FULL_TURN && span === undefined && sweep === undefined ? wrapBearing(start ?? 0) === 0 : true,
-    Math.abs((wrapBearing((end ?? 0) - (start ?? 0)) || FULL_TURN) - sweepDeg) < 1,
-    true,
-  ];
+  // A start or an end alone does not say how far the sector runs, and an end may disagree with a sweep.
+  const agrees = Math.abs(spanDeg - sweepDeg) < 1;
+  const fits = [agrees || sweep !== undefined, agrees, true];
   const unplaced = keys.filter((key) => {
     const degrees = degreesAt(key, feature);
     if (placed.includes(key)) return Number.isNaN(degrees) || !fits[placed.indexOf(key)];
-    if (PART_IN_WORDS.test(properties.get(key) ?? '')) return true;
+    if (PART_IN_WORDS.test(properties.get(key) ?? '')) return sweepDeg === FULL_TURN;
     return OTHER_MEASURE.test(key) && degrees !== 0 && degrees !== FULL_TURN;
   });
   return { startDeg: start ?? 0, sweepDeg, unplaced };

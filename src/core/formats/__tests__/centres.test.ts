@@ -78,6 +78,7 @@ test.each([
   ['Azimuth from,Azimuth to', '30°,210°'],
   ['from,to', '30,210'],
   ['start,arc', '30,180'],
+  ['name,type,start_deg,sweep_deg', 'Half pivot,Half,30,180'],
   ['start_deg,sweep_deg,end_deg', '30,180,210'],
 ])('%s make a half circle', async (headings, cells) => {
   const report = await read(`lat,lon,radius,${headings}\n20,74,46,${cells}`);
