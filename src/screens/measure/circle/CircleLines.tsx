@@ -28,7 +28,7 @@ interface Props {
 type Lines = Pick<Props, 'view' | 'frame'> & { centre: Readonly<DerivedValue<Pixel>> };
 
 /** A part circle's straight side, from the centre or a ring's inner rim, carried on as far as its handle. */
-function Side({ view, frame, centre, end, thin }: Lines & { end: ArcEnd; thin: boolean }): ReactNode {
+function StraightEnd({ view, frame, centre, end, thin }: Lines & { end: ArcEnd; thin: boolean }): ReactNode {
   const tips = useDerivedValue(() => {
     const { circle, spots } = frame.get();
     const outer = radiusInPixels(view, circle);
@@ -91,8 +91,8 @@ export function CircleLines({ draft, view, resting, dragged, frame }: Props): Re
       {isCentreAside && <Lead {...lines} handle="centre" thin />}
       <Lead {...lines} handle="radius" thin={isSector || isRing} />
       {isRing && <Lead {...lines} handle="inner" thin />}
-      {isSector && <Side {...lines} end="start" thin={isGuess} />}
-      {isSector && <Side {...lines} end="end" thin={isGuess} />}
+      {isSector && <StraightEnd {...lines} end="start" thin={isGuess} />}
+      {isSector && <StraightEnd {...lines} end="end" thin={isGuess} />}
       <HandleLabel {...lines} draft={draft} />
     </View>
   );

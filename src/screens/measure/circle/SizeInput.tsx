@@ -64,7 +64,6 @@ export function SizeInput({ draft, quantity, entry, autoFocus, onEntered }: Prop
         <Text size="caption" tone="muted" numberOfLines={1} maxFontSizeMultiplier={1.2}>
           <Live
             draft={draft}
-
             none={label}
             write={(circle) =>
               typed === null && inputFigure(figures, circle, quantity).rounded ? `${label} ≈` : label

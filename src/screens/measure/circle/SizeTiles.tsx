@@ -47,7 +47,6 @@ export function SizeTiles({ draft, onChoose }: { draft: CircleDraft; onChoose(qu
       <Text {...value} tone="accentText" testID="readout-sweep">
         <Live
           draft={draft}
-
           none={full}
           write={({ sector, innerRadiusM }) => (sector ? figures.angle(sector.sweepDeg) : innerRadiusM ? ring : full)}
         />
