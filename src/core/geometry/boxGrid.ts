@@ -3,6 +3,8 @@ import type { LatLon } from './types';
 
 /** Cells of one level are this many times as wide as those of the level below. */
 const LEVEL_RATIO = 4;
+/** Each box is widened by these degrees, about 0.1 m, so that rounding cannot lose a point on its edge. */
+const MARGIN = 1e-6;
 
 interface Entry<Item> {
   box: Box;
@@ -30,8 +32,8 @@ export class BoxGrid<Item> {
   private readonly levels: { width: number; cells: Map<number, Entry<Item>[]> }[] = [];
 
   add(box: Box, item: Item): void {
-    const { west, south, east, north } = box;
-    const entry = { box, item, order: this.count++ };
+    const [west, south, east, north] = [box.west - MARGIN, box.south - MARGIN, box.east + MARGIN, box.north + MARGIN];
+    const entry = { box: { west, south, east, north }, item, order: this.count++ };
     const width = LEVEL_RATIO ** Math.ceil(Math.log(Math.max(east - west, north - south)) / Math.log(LEVEL_RATIO));
     let level = this.levels.find((other) => other.width === width);
     if (!level) this.levels.unshift((level = { width, cells: new Map() }));

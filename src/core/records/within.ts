@@ -2,12 +2,15 @@ import { landOf, type Land } from '../cover';
 import type { Box } from '../geometry/box';
 import { BoxGrid } from '../geometry/boxGrid';
 import { placeInRing } from '../geometry/inside';
+import { samePoint } from '../geometry/segment';
 import type { LatLon } from '../geometry/types';
-import { insidePoint, isOnShape, measureShape, shapeCorners, shapeHoles } from '../shapes';
+import { insidePoint, isOnShape, measureShape, shapeCentre, shapeCorners, shapeHoles } from '../shapes';
 import type { Shape } from '../shapes/types';
 
 /** With no more corners than this, a boundary is quicker to go round than to index. */
 const FEW_CORNERS = 50;
+/** A centre that has snapped to a side is on it only to rounding, so it is taken as a disc of this radius. */
+const PEG_RADIUS_M = 0.02;
 
 /** An area that others may lie in. It prepares only what the questions put to it need. */
 export class Container {
@@ -22,14 +25,20 @@ export class Container {
 
   /**
    * Whether the other's inside point is on this land. Where that point falls in a hole, as the centre of a pivot does
-   * on an excluded well, it is enough that most of the other is on this land. Sizes are not compared.
+   * on an excluded well, it is enough that most of the other is on this land. A circle that is centred on a
+   * corner or a side is on it too. Sizes are not compared.
    */
   contains(other: Shape, point: LatLon = insidePoint(other)): boolean {
     const { shape } = this;
     const isLarge = shapeCorners(shape).length > FEW_CORNERS;
     if (isLarge ? (this.land ??= landOf(shape)).holds(point) : isOnShape(shape, point)) return true;
-    const isInHole = (this.holes ??= shapeHoles(shape)).some((hole) => placeInRing(hole, point) !== 'outside');
-    return isInHole && this.outsideM2(other) < measureShape(other).areaM2 / 2;
+    if ((this.holes ??= shapeHoles(shape)).some((hole) => placeInRing(hole, point) !== 'outside')) {
+      return this.outsideM2(other) < measureShape(other).areaM2 / 2;
+    }
+    const centre = shapeCentre(other);
+    if (!centre || !samePoint(centre, point)) return false;
+    const peg: Shape = { type: 'circle', centre, radiusM: PEG_RADIUS_M };
+    return this.outsideM2(peg) < measureShape(peg).areaM2;
   }
 }
 

@@ -49,6 +49,20 @@ test('a circle over the boundary adds the segment that lies outside', async () =
   expect((await withDb(getAllFields))[1].countedM2).toBeCloseTo(segmentM2, 0);
 });
 
+test.each([
+  [0, 0, 3 / 4],
+  [300, 200, 3 / 4],
+  [300.001, 77, 1 / 2],
+])('a circle centred on the boundary at %d, %d is in the farm', async (x, y, shareOutside) => {
+  await add('Farm', box(0, 0, 300, 200));
+  await add('Sprinkler', disc(x, y, 30));
+  await add('Beyond', disc(-1, 100, 30));
+  expect((await withDb(getAllFields)).slice(1)).toMatchObject([
+    { within: 'Farm', countedM2: expect.closeTo(shareOutside * Math.PI * 30 ** 2, 0) },
+    { within: null },
+  ]);
+});
+
 test('a pivot on an excluded well is in the farm, and the well is not', async () => {
   await add('Farm', { ...box(0, 0, 300, 200), holes: [shapeOutline(disc(100, 100, 5))] });
   await add('Well', disc(100, 100, 5));
