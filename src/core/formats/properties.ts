@@ -62,7 +62,7 @@ export function findNameKey(keys: string[]): string | undefined {
 }
 
 /** On one line, without the control characters that pad some exports. */
-export function plainName(text: string): string {
+function plainName(text: string): string {
   // eslint-disable-next-line no-control-regex -- They are what it removes.
   return text.replace(/[\x00-\x1f]+/g, ' ').trim();
 }

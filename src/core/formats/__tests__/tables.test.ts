@@ -190,6 +190,10 @@ test.each([
     'names beside the last corner',
     table('name,point,lat,lon', named(three(',#,@', ',#,@', ',#,@'), { 3: 'A', 7: 'B', 13: 'C' })),
   ],
+  [
+    'headings like our own',
+    table('name,lat,lon,type,field_no,ring,point', three('A,@,corner,1,0,#', 'B,@,corner,2,0,#', 'C,@,,3,0,#')),
+  ],
   ['a footnote', table('name,lat,lon,notes', three('A,@', 'B,@', 'C,@'), ',,,measured in May')],
   ['positions in one cell', table('name,Location', three('A,"@"', 'B,"@"', 'C,"@"'))],
   [

@@ -138,8 +138,10 @@ function cutAtBreaks(corners: Corner[]): Corner[][] {
 function cutIntoRings(corners: Corner[], mayClose: boolean): Corner[][] {
   const countAt = (i: number): number | string => corners[i].ordinal || wordKey(corners[i].label);
   return cutBefore(corners, (i, start) => {
-    if (corners[i].ring !== corners[start].ring) return true;
-    if (mayClose && i - start > MIN_CORNERS && coincide(corners[i - 1], corners[start])) return true;
+    const first = corners[start];
+    if (corners[i].ring !== first.ring) return true;
+    const isBack = corners[i - 1].position?.lat === first.position?.lat && coincide(corners[i - 1], first);
+    if (isBack && mayClose && i - start > MIN_CORNERS) return true;
     if (!corners[i].label || i - start < MIN_CORNERS || i === corners.length - 1) return false;
     return countAt(i) === countAt(start) && countAt(i + 1) === countAt(start + 1) && countAt(i) !== countAt(i + 1);
   });
@@ -153,11 +155,16 @@ function isHoleOf(outer: Corner[], ring: Corner[]): boolean {
 }
 
 /** The boundaries of each run in turn. A row that is labelled as something other than a corner is a point. */
-export function* cutRuns(runs: Run[], isOurs: boolean, labelsCount: boolean): Generator<Boundary, void> {
+export function* cutRuns(
+  runs: Run[],
+  isOurs: boolean,
+  hasLabels: boolean,
+  labelsCount: boolean,
+): Generator<Boundary, void> {
   const lastOfName = new Map<string, Boundary>();
   for (const { corners: rows, ...run } of runs) {
     const isInOrder = countUp(rows) && +rows[rows.length - 1].label > 0;
-    const isCorner = isInOrder || !rows.some(({ label }) => label) ? [] : inSeries(rows.map(({ label }) => label));
+    const isCorner = isInOrder || !hasLabels ? [] : inSeries(rows.map(({ label }) => label));
     const points = isCorner.includes(true) ? rows.filter((_, i) => !isCorner[i]) : [];
     const listed = points.length ? rows.filter((_, i) => isCorner[i]) : rows;
     const corners = (labelsCount && !isInOrder && inNumberedOrder(listed)) || listed;

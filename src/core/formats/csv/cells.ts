@@ -17,6 +17,7 @@ export function cellText(cell = ''): string {
 
 /** The same for words that differ only in case, spacing or punctuation. Numbers stay apart: `1/23` is not `12/3`. */
 export function wordKey(cell = ''): string {
+  if (/^[a-z]*$/.test(cell)) return cell;
   return toLatinDigits(cell.normalize('NFKC'))
     .toLowerCase()
     .replace(/^\s*(\d+)\.0\s*$/, '$1')

@@ -38,11 +38,15 @@ export interface Corner extends RowPlace {
   interruption?: Doubt & { position?: LatLon };
 }
 
-/** Rows in succession that have the same names and type. */
-export interface Run {
-  /** The same for names that differ only in case, spacing or punctuation. */
-  key: string;
+export interface Named {
+  /** A value for each naming column. */
   names: string[];
+  /** A line for each of them, the same for names that differ only in case, spacing or punctuation. */
+  key: string;
+}
+
+/** Rows in succession that have the same names and type. */
+export interface Run extends Named {
   type?: RowType;
   corners: Corner[];
 }
@@ -68,16 +72,16 @@ export class CornerTable {
   private readonly labelColumn: number;
   private readonly ringColumn: number;
   private readonly nameColumns: number[];
-
   /** The columns in which a change may start a field. Most rows have none, and are only added to the last run. */
   private readonly watched: number[];
   private readonly lastTraits: string[] = [];
   /** Runs of one name share its entry, since a sorted table has a run to a row. */
-  private readonly known = new Map<string, Pick<Run, 'key' | 'names'>>();
-  private named: Pick<Run, 'key' | 'names'> = { key: '', names: [] };
+  private readonly known = new Map<string, Named>();
+  private named: Named = { key: '', names: [] };
   private followsBreak = false;
-  /** The last row that had a change, and whether its names were those of the row above it. */
+  /** The cells of the last row that had a change. */
   private above: string[] = [];
+  /** That row's corner, and whether its names were those of the row above it. */
   private changed?: { corner: Corner; namesRepeat: boolean };
   /** The last run's corners, while nothing stands between them and the next row. */
   private open?: Corner[];
@@ -86,12 +90,10 @@ export class CornerTable {
     private readonly header: Header,
     private readonly naming: Naming,
   ) {
-    const { columns } = header;
-
-    [this.labelColumn, this.ringColumn] = [naming.label, columns.ring];
+    this.labelColumn = naming.label;
+    this.ringColumn = header.columns.ring;
     this.nameColumns = naming.areMidway ? [] : naming.columns;
-
-    this.watched = [...this.nameColumns, ...naming.traits, columns.type].filter((column) => column >= 0);
+    this.watched = [...this.nameColumns, ...naming.traits, header.columns.type].filter((column) => column >= 0);
   }
 
   /** Adds a row, with its position or why that cannot be read. */
@@ -106,11 +108,12 @@ export class CornerTable {
     const ring = ringColumn < 0 || cells[ringColumn] === '0' ? 0 : ringNamed(cells[ringColumn]);
     const ordinal = label ? +label || ordinalOf(label) : undefined;
     const last = run?.[run.length - 1];
-    const onward = last?.ring === ring ? last.onward : undefined;
-    if (onward && ordinal === (last?.ordinal ?? NaN) + onward.length + 1) return void onward.push(position as LatLon);
+    if (last?.onward && last.ring === ring && ordinal === (last.ordinal ?? NaN) + last.onward.length + 1) {
+      return void last.onward.push(position as LatLon);
+    }
 
     const corner: Corner = { number: row.number, start: row.start, position, label, ordinal, ring };
-    if (this.header.isOurs) corner.onward = [];
+    if (this.header.isOurs && /polygon|circle|line/.test(cells[this.header.columns.type])) corner.onward = [];
     if (!run || !last) return this.addChanged(corner, cells, fault);
     // A row that was pasted twice would pass for a name on every row.
     if (last.label !== label || last.position?.lat !== position?.lat || !coincide(last, corner)) run.push(corner);
@@ -173,14 +176,15 @@ export class CornerTable {
     );
     const wentBlank = nameColumns.map((column) => namesRepeat && isGiven(above[column]) && !cells[column]?.trim());
     const keyOfAll = (texts: string[]): string => (texts.some(Boolean) ? texts.map(keyOf).join('\n') : '');
-    if (keyOfAll(names) !== named.key) {
+    const isMissing = wentBlank.includes(true);
+    const continuedKey = keyOfAll(names);
+    if (continuedKey !== named.key) {
       const own = names.map((name, i) => (wentBlank[i] ? '' : name));
-      const key = keyOfAll(own);
+      const key = isMissing ? keyOfAll(own) : continuedKey;
       this.named = this.known.get(key) ?? { key, names: own };
       checkFeatureCount(this.known.set(key, this.named).size);
       return false;
     }
-    const isMissing = wentBlank.includes(true);
     corner.followsBreak ||= isMissing || (isGiven(cells[nameColumns[0]]) && !isGiven(above[nameColumns[0]]));
     return isMissing;
   }

@@ -3,8 +3,8 @@ import { checkFeatureCount } from '../faults';
 import { Properties } from '../properties';
 import type { FeatureReader, Geometry, SourceFeature } from '../types';
 import { cutRuns, joinRuns, sharePillars, type Boundary } from './boundaries';
-import { cellText, wordKey } from './cells';
-import { standsApart, type CornerTable } from './cornerTable';
+import { cellText } from './cells';
+import { standsApart, type CornerTable, type Named } from './cornerTable';
 import { doubtNeighbours, lostCorner, readBoundary, statedAreaReader } from './doubts';
 import { propertiesOf, type Header } from './header';
 import { roleOf } from './headings';
@@ -13,18 +13,16 @@ import type { Naming } from './names';
 import type { PositionColumns } from './position';
 
 /** Gives each boundary its chief name, with its number or its holder added where that name is shared. */
-function namer(boundaries: Boundary[], { columns }: Naming, { keys, isOurs }: Header): (names: string[]) => string {
+function namer(boundaries: Boundary[], { columns }: Naming, { keys, isOurs }: Header): (named: Named) => string {
+  const chiefOf = (key: string): string => key.split('\n', 1)[0];
   const uses = new Map<string, number>();
-  for (const { names } of boundaries) {
-    const key = isOurs ? '' : wordKey(names[0]);
-    uses.set(key, (uses.get(key) ?? 0) + 1);
-  }
+  for (const { key } of boundaries) uses.set(chiefOf(key), (uses.get(chiefOf(key)) ?? 0) + 1);
   const tellsApart = columns.map(
     (column, i) =>
       roleOf(keys[column] ?? '') !== 'id' && boundaries.some(({ names }) => names[i] !== boundaries[0].names[i]),
   );
-  return (names) =>
-    isOurs || (names[0] && uses.get(wordKey(names[0])) === 1)
+  return ({ key, names }) =>
+    isOurs || (names[0] && uses.get(chiefOf(key)) === 1)
       ? names[0]
       : names.filter((name, i) => name && (!i || tellsApart[i])).join(' ');
 }
@@ -45,7 +43,7 @@ export function* readCorners(
   const labelsCount = isOurs || naming.label < 0 || !sharePillars(table.runs);
   const isSerial = roleOf(header.keys[naming.label] ?? '') === 'id';
   const boundaries: Boundary[] = [];
-  for (const boundary of cutRuns(joinRuns(table.runs, isOurs), isOurs, labelsCount)) {
+  for (const boundary of cutRuns(joinRuns(table.runs, isOurs), isOurs, naming.label >= 0, labelsCount)) {
     checkFeatureCount(boundaries.push(boundary));
     yield 0;
   }
@@ -62,7 +60,7 @@ export function* readCorners(
       .filter(({ name }) => name);
     const gap = labelsCount ? lostCorner(boundary, isSerial, isOurs) : undefined;
     const doubt = ownDoubt ?? gap ?? (midway.length > 1 ? standsApart(midway[1].number) : undefined);
-    const name = midway.at(0)?.name ?? (boundary.names.length ? nameOf(boundary.names) : undefined);
+    const name = midway.at(0)?.name ?? (boundary.names.length ? nameOf(boundary) : undefined);
     points = geometry.type === 'point' ? points + 1 : 0;
     reported.add(doubt?.row);
     const feature: SourceFeature = {
@@ -80,7 +78,7 @@ export function* readCorners(
   }
 
   for (const { row, cause, beside } of ownerless) {
-    const [above, below] = beside.map((run) => run && nameOf(run.names));
+    const [above, below] = beside.map((run) => run && nameOf(run));
     if (!reported.has(row)) yield { ...bareFeature(row, cause), between: above && below ? [above, below] : undefined };
   }
   for (let point = 0; point < table.points; point++) yield bareFeature(0, { type: 'point' });

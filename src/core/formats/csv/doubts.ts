@@ -46,8 +46,9 @@ export function readBoundary(
   const [outer] = rings;
   const [vertices, ...holes] = rings.map(positionsOf);
   // A row of another name that lies on the land is a well or a shed, and one outside it may be a misnamed corner.
-  const isInDoubt = ({ doubt, interruption: row }: Corner, i: number): boolean =>
-    !!doubt || (!!row && i > 0 && !(row.position && placeInRing(vertices, row.position) === 'inside'));
+  const isOnLand = (at?: LatLon): boolean => !!at && placeInRing(vertices, at) === 'inside';
+  const isInDoubt = (corner: Corner, i: number): unknown =>
+    corner.doubt ?? (corner.interruption && i > 0 && !isOnLand(corner.interruption.position));
   const doubted = rings.map((ring) => ring.find(isInDoubt)).find(Boolean);
   let doubt = doubted?.doubt ?? doubted?.interruption;
   if (outer.length === 1 && type !== 'line' && type !== 'area')

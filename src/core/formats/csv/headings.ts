@@ -44,7 +44,7 @@ export function findColumn(keys: string[], column: keyof typeof SPELLINGS): numb
 }
 
 /**
- * - `plot`: names or numbers a piece of land.
+ * - `plot`: names or numbers a plot of land.
  * - `name` and `id`: may belong to a field or to a corner.
  * - `holder`: an owner or a place, which several fields may share.
  * - `remark`: says something of a corner or of a field, but never names one.

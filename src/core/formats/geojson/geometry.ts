@@ -61,9 +61,7 @@ export function readGeometries(object: unknown, outerSystem: CoordinateSystem): 
     if (type === 'geometrycollection')
       return list(member(object, 'geometries')).flatMap((one) => readGeometries(one, system));
     if (!type.startsWith('multi')) return [readGeometry(type, coordinates, system)];
-    return list(coordinates).map((geometry) =>
-      tryGeometry(() => readGeometry(type.slice('multi'.length), geometry, system)),
-    );
+    return list(coordinates).map((part) => tryGeometry(() => readGeometry(type.slice('multi'.length), part, system)));
   });
   return Array.isArray(geometries) ? geometries : [geometries];
 }
