@@ -4,7 +4,7 @@ import { distanceM } from '@/core/geometry/sphere';
 import type { LatLon } from '@/core/geometry/types';
 import { LIMITS } from '@/core/limits';
 import { Container } from '@/core/records/within';
-import { checkShape, insidePoint, isOnShape, measureShape } from '@/core/shapes';
+import { checkShape, insidePoint, isOnShape, measureShape, shapeHoles } from '@/core/shapes';
 import { tidyRadiusM } from '@/core/shapes/tidyRadius';
 import type { Circle, Polygon, Shape } from '@/core/shapes/types';
 import { firstRadiusInFieldM } from './radius';
@@ -93,7 +93,7 @@ export function largestThatFits(
   return checked.ok ? checked.value : undefined;
 }
 
-/** The circle that Add circle starts with. After the first, it lies on free land, with the last one's radius if that fits. */
+/** The circle that Add circle starts with. It keeps off ponds and other circles, and has the last one's radius if that fits. */
 export function firstCircleIn(
   field: Shape,
   others: readonly Circle[],
@@ -104,7 +104,7 @@ export function firstCircleIn(
     centre: insidePoint(field),
     radiusM: firstRadiusInFieldM(areaOf(field), unitM),
   };
-  const free = others.length ? largestThatFits(field, others, unitM) : undefined;
+  const free = others.length || shapeHoles(field).length ? largestThatFits(field, others, unitM) : undefined;
   if (!free) return { circle: guess, isGuess: true };
   const land = new Container(field);
   const last = others.filter((other) => land.contains(other)).pop();

@@ -80,6 +80,11 @@ describe('in a field of 600 × 300 m', () => {
   });
 });
 
+test('the first circle in a field starts off its pond', () => {
+  const field = polygon(path('0,0 300,0 300,200 0,200'), path('90,76 210,76 210,124 90,124'));
+  expect(coverOf(field, firstCircleIn(field, [], 1).circle, []).outsideM2).toBe(0);
+});
+
 test('a circle passes over the points that it sweeps, and not the one that it turns on', () => {
   const [well, pole, behind, beyond] = path('0,0 30,0 -30,0 60,0');
   const points = [well, pole, behind, beyond];
