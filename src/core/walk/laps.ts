@@ -53,8 +53,7 @@ export function addCircuit(boundary: Boundary, circuit: Sample[], noise: Noise):
   const marginM2 = areaMarginM2([circuit], noise);
   const missed = landOutside(ring, circuit);
   if (missed.outsideM2 < MOST_MISSED_SHARE * missed.landM2 && !ring.some(({ placed }) => placed)) {
-    // Each of the two laps may be off by its margin.
-    return oneLap(circuit, missed.outsideM2 > 2 * marginM2 ? [...leftOut, ring] : leftOut);
+    return oneLap(circuit, missed.outsideM2 > marginM2 ? [...leftOut, ring] : leftOut);
   }
   const added = landOutside(circuit, ring);
   if (added.outsideM2 <= marginM2) return boundary;

@@ -11,6 +11,9 @@ import type { Db } from '../types';
 import { BUNDLED_TABLES, compareBackup, editableValues, type BundledTable, type Comparison } from './compare';
 import { forEachPage, type BackupTable, type Row } from './pages';
 
+/** A copy's id starts with its original's. */
+const UUID_LENGTH = 36;
+
 export interface MergeOptions {
   keep: Keep;
   nameCopy(name: string): string;
@@ -40,8 +43,8 @@ async function fingerprints(staged: Db, { conflicts, bundleOf }: Comparison): Pr
 }
 
 async function readColumn(db: Db, table: BackupTable, column: string): Promise<Set<unknown>> {
-  const rows = await db.getAllAsync<Row>(`SELECT ${column} FROM ${table}`);
-  return new Set(rows.map((row) => row[column]));
+  const rows = await db.getAllAsync<Row>(`SELECT ${column} AS cell FROM ${table}`);
+  return new Set(rows.map(({ cell }) => cell));
 }
 
 /** Returns, for each group of the backup, its id on the phone. */
@@ -98,6 +101,7 @@ export async function mergeBackup(
   const stored = new Set<unknown>();
   for (const table of BUNDLED_TABLES) for (const id of await readColumn(db, table, 'id')) stored.add(id);
   const alerts = await readColumn(db, 'reminders', 'notificationId');
+  const ringing = await readColumn(db, 'reminders', `iif(done, NULL, substr(id, 1, ${UUID_LENGTH}))`);
 
   /** The row as it is to be on the phone, or null if it is left out. */
   function place(table: BundledTable, row: Row): Row | null {
@@ -108,6 +112,8 @@ export async function mergeBackup(
     const mark = copyMarks.get(bundle);
     if (mark) {
       const copy: Row = { ...row, id: `${row.id}-${mark}`, [link]: row[link] && `${row[link]}-${mark}` };
+      // The phone's own version of an edited reminder is the one that rings.
+      if (table === 'reminders' && ringing.has(row.id.slice(0, UUID_LENGTH))) copy.done = 1;
       if (row.id === bundle && typeof row.name === 'string') copy.name = nameCopy(row.name);
       return stored.has(`${bundle}-${mark}`) || stored.has(copy.id) ? null : copy;
     }

@@ -7,8 +7,10 @@ import { WALK_RULE, type WalkFix } from './recorder';
 
 /** A receiver that gives no usable fix for this long has lost the signal. */
 const SILENCE_MS = 15_000;
-/** A break longer than this is asked about. Stepping round a ditch or a building is not. */
+/** A pause that ends further away than this is asked about. Stepping round a ditch or a building is not. */
 const FAR_M = 200;
+/** Nobody chose to stop where a signal is lost, and one side of a large field can lie under trees. */
+const FAR_WITHOUT_PAUSE_M = 500;
 /** A step that is no more than this many times the one before is only that of a slow receiver on a vehicle. */
 const MOST_STEP_GROWTH = 5;
 /** Up to this many points may all be a stale first position, which tidying drops. */
@@ -27,7 +29,7 @@ export function isUnwalked(from: LatLon, to: LatLon): boolean {
 /** Whether a fix lies so far from a track, after a pause or a lost signal, that it may be no part of the same walk. */
 export function isFarFrom(track: Track, fix: WalkFix): boolean {
   const last = lastPoint(track);
-  if (!last || distanceM(last, fix) <= FAR_M) return false;
+  if (!last || distanceM(last, fix) <= (fix.resumed ? FAR_M : FAR_WITHOUT_PAUSE_M)) return false;
   const beforeLast = pointAt(track, track.count - 2);
   const isLeap = !!beforeLast && distanceM(last, fix) > MOST_STEP_GROWTH * distanceM(beforeLast, last);
   return !!fix.resumed || (isLeap && (isBreak(last, fix) || track.count > FALSE_START_POINTS));

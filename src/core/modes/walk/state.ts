@@ -9,7 +9,7 @@ import { reducePath, startPath, type PathEvent, type PathState, type PathType } 
 import { isFarFrom, jumpsBack } from './breaks';
 import { IDLE, PAUSED, stepRecorder, type Recorder, type RecorderEvent, type WalkFix } from './recorder';
 
-/** Tidying that leaves out more than this share of the land asks first. Noise alone trims less. */
+/** Tidying that leaves out more than this share of the land, or more than the margin, asks first. Noise alone trims less. */
 const MOST_DROPPED_SHARE = 0.05;
 
 /** What the user is asked about a result: land left out, boundary not walked, or losing its edits. */
@@ -95,11 +95,12 @@ function answerHeld(state: WalkState, agreed: boolean): WalkState {
   return state.held.reduce<WalkState>((joined, at) => withRaw(joined, { type: 'append', at }), { ...state, held: [] });
 }
 
-function questionsAbout({ shape, droppedM2, unwalkedM }: TidiedWalk): Question[] {
+function questionsAbout({ shape, marginM2, droppedM2, unwalkedM }: TidiedWalk): Question[] {
   if (shape.type === 'line') return [];
   const { areaM2, perimeterM } = measureShape(shape);
   const questions: Question[] = [];
-  if (droppedM2 > MOST_DROPPED_SHARE * (areaM2 + droppedM2)) questions.push({ about: 'dropped', areaM2: droppedM2 });
+  if (droppedM2 > Math.min(marginM2 ?? Infinity, MOST_DROPPED_SHARE * (areaM2 + droppedM2)))
+    questions.push({ about: 'dropped', areaM2: droppedM2 });
   if (unwalkedM > MOST_UNWALKED_SHARE * perimeterM) questions.push({ about: 'unwalked', lengthM: unwalkedM });
   return questions;
 }

@@ -172,6 +172,16 @@ test('a version is copied once, whatever is edited since and whichever file brin
   expect(await restore(second)).toEqual({ added: { fields: 1 }, copied: [], replaced: [] });
 });
 
+test("a reminder that was given another time is kept in the copy, and only the phone's own rings", async () => {
+  const postpone = async () => {
+    const later = { ...(await reminder()), dueAt: '2090-01-31T07:00' };
+    await change((db) => saveReminder(db, later));
+  };
+  await restore(await diverge(postpone, nothing));
+  expect(await column('SELECT dueAt FROM reminders')).toHaveLength(2);
+  expect(await withDb(getOpenReminders)).toMatchObject([{ fieldId: farm, dueAt: '2090-01-31T07:00' }]);
+});
+
 test('a reminder that only the backup has rings once, however many copies of its field are made', async () => {
   await change((db) => saveReminder(db, { fieldId: farm, type: 'other', dueAt: '2091-01-01T06:00', repeat: 'none' }));
   const backups = [];

@@ -84,6 +84,21 @@ describe('recording', () => {
     expect(read(play(restarted(asking), YES)).lengthM).toBeCloseTo(2230, -1);
   });
 
+  it('records on when a signal was lost along most of one side, and asks about that gap at Finish', () => {
+    const state = play(walking, ...along('0,0 300,0 300,100 0,100 0,0', { ...EXACT, lost: [150, -900, 909] }));
+    expect(state.held).toEqual([]);
+    expect(relativeError(read(tidy(state)).areaM2, 30_000)).toBeLessThan(0.01);
+    expect(questionsOf(tidy(state))).toMatchObject([{ about: 'unwalked' }]);
+  });
+
+  it('asks before a second lap that cut a corner replaces a proper one', () => {
+    for (let seed = 1; seed <= 8; seed++) {
+      const state = tidy(play(walking, ...along(`${SQUARE} 60,0 100,40 100,100 0,100 0,0`, { seed, driftM: 1.2 })));
+      const isWithinMargin = Math.abs(read(state).areaM2 - 10_000) <= state.tidied.marginM2;
+      expect(isWithinMargin || questionsOf(state).length > 0).toBe(true);
+    }
+  });
+
   it('does not ask about a far jump that comes back, a stale first position, or a slow receiver on a road', () => {
     const walks = [
       along('0,0 200,0', { jumps: [[0.5, 8]], jumpM: 600 }),
