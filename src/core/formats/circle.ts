@@ -6,7 +6,7 @@ import { numberAndUnit } from '../units/parseNumber';
 import { angleUnitNamed, distanceUnitNamed } from '../units/spellings';
 import { DISTANCE_UNIT_M, type DistanceUnit } from '../units/units';
 import { faultyGeometry, GeometryError, tryGeometry } from './faults';
-import { readNumber } from './properties';
+import { propertyKey, readNumber } from './properties';
 import { readSizeHeading, type SizeHeading } from './sizeHeading';
 import type { FaultyGeometry, SourceFeature } from './types';
 
@@ -23,9 +23,11 @@ function angleHeading(words: string, others: string): RegExp {
 const START = angleHeading('start|starting|from|begin', '(bearing|angle)1');
 const END = angleHeading('end|ending|to|stop', '(bearing|angle)2');
 const SWEEP = angleHeading('sweep', 'arc|(arc|central|sector)angle');
-/** Headings and values that would change the area, in a way that they do not spell out. */
-const OTHER_MEASURE =
-  /^(?!.*(tri|rect)angle).*angle|bearing|azimuth|sweep|^arc(len|$)|^deg(rees)?$|^(ring|band|bund|beam)?(width|thickness)|^fraction/;
+/** Headings that would change the area, in a way that they do not spell out. */
+const OTHER_ANGLE = /^(?!.*(tri|rect)angle).*angle|bearing|azimuth|sweep|^rotation|^arc(len|$)|^deg(rees)?$|^कोण/;
+const OTHER_SIZE = /^(ring|band|bund|beam)?(width|thickness)|^fraction|^(inner|outer|inside|outside)(m|ft)?$/;
+/** Degrees under these headings say nothing of the circle. */
+const OTHER_DEGREES = /lat|lon|lng|^[xy]$|slope|temp/;
 const PART_IN_WORDS = /^((half|(three.?)?quarter|semi)[ -]?(circle|pivot)?|[½¼¾])$/i;
 
 /** All of a circle but its centre. */
@@ -62,12 +64,22 @@ function degreesAt(key: string, { properties, decimalMark }: SourceFeature): num
   return readNumber(angleUnitNamed(unit) ? number : text, decimalMark);
 }
 
+/** Whether a property may be a size, an angle or a share of the circle. A bare `Sector 12` is an address. */
+function mayBeMeasure(heading: string, text: string): boolean {
+  const key = propertyKey(heading);
+  if (/^(part|portion|coverage)$/.test(key))
+    return /^\d\/\d$/.test(text) || /%.*=\d\d?(\.|$)|=\d\d?%/.test(`${heading}=${text}`);
+  const isInDegrees = /[([](deg|°)/i.test(heading) || !!angleUnitNamed(numberAndUnit(text).unit);
+  return OTHER_ANGLE.test(key) || OTHER_SIZE.test(key) || (isInDegrees && !OTHER_DEGREES.test(key));
+}
+
 /** A part circle's angles, and the keys of any that could not be placed. */
 function readSector(feature: SourceFeature): { startDeg: number; sweepDeg: number; unplaced: string[] } {
   const { properties } = feature;
   const keys = [...properties.keys()];
-  // A bare `from` or `end` may as well be a date or a place.
-  const isAngle = (key: string): boolean => !/^(from|to|end|stop)$/.test(key) || !Number.isNaN(degreesAt(key, feature));
+  // A bare `from` or `end` may as well be a date or a place, and no bearing is as large as a year.
+  const isAngle = (key: string): boolean =>
+    !/^(start|begin|from|to|end|stop)$/.test(key) || Math.abs(degreesAt(key, feature)) <= FULL_TURN;
   const placed = [START, END, SWEEP].map((heading) => keys.find((key) => heading.test(key) && isAngle(key)));
   const [start, end, sweep] = placed.map((key) => (key === undefined ? undefined : degreesAt(key, feature)));
   const spanDeg = wrapBearing((end ?? 0) - (start ?? 0)) || FULL_TURN;
@@ -80,7 +92,7 @@ function readSector(feature: SourceFeature): { startDeg: number; sweepDeg: numbe
     const degrees = degreesAt(key, feature);
     if (placed.includes(key)) return Number.isNaN(degrees) || !fits[placed.indexOf(key)];
     if (PART_IN_WORDS.test(properties.get(key) ?? '')) return sweepDeg === FULL_TURN;
-    return OTHER_MEASURE.test(key) && degrees !== 0 && degrees !== FULL_TURN;
+    return mayBeMeasure(properties.headingOf(key), properties.get(key) ?? '') && degrees !== 0 && degrees !== FULL_TURN;
   });
   return { startDeg: start ?? 0, sweepDeg, unplaced };
 }
@@ -90,7 +102,8 @@ function describe(feature: SourceFeature): CircleDescription | FaultyGeometry | 
   const sizes = [...properties.keys()]
     .flatMap((key) => {
       const heading = readSizeHeading(key);
-      return heading ? readSize(key, heading, feature) : [];
+      const isNone = /^\s*(-+|n\/?a|nil)\s*$/i.test(properties.get(key) ?? '');
+      return heading && !(heading.rim === 'inner' && isNone) ? readSize(key, heading, feature) : [];
     })
     .filter(({ metres }) => metres !== 0);
   if (!sizes.length) return undefined;
@@ -108,12 +121,14 @@ function describe(feature: SourceFeature): CircleDescription | FaultyGeometry | 
 
   const { startDeg, sweepDeg, unplaced } = readSector(feature);
   const doubted = others.at(0)?.key ?? unplaced.at(0);
-  // An inner radius with no unit is in the outer one's.
-  const innerM = (inner?.metres ?? 0) * (inner?.unit ? 1 : DISTANCE_UNIT_M[outer.unit ?? 'm']);
+  // A radius with no unit is in the other one's.
+  const unit = outer.unit ?? inner?.unit;
+  const [radiusM, innerM] = [outer, inner].map(
+    (size) => (size?.metres ?? 0) * (size?.unit ? 1 : DISTANCE_UNIT_M[unit ?? 'm']),
+  );
   return {
-    around: (centre) =>
-      withSweep(withInnerRadius({ type: 'circle', centre, radiusM: outer.metres }, innerM), startDeg, sweepDeg),
-    unit: outer.unit,
+    around: (centre) => withSweep(withInnerRadius({ type: 'circle', centre, radiusM }, innerM), startDeg, sweepDeg),
+    unit,
     doubt: doubted === undefined ? undefined : unplacedAt(doubted),
   };
 }

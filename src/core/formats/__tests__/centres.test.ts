@@ -68,6 +68,7 @@ test.each([
   'Outer dia,Inside diameter\n20,74,92,80',
   'radius_outer_m,r_inner_km\n20,74,46,0.04',
   'radius_km,inner radius\n20,74,0.046,0.04',
+  'inner radius (km),outer radius\n20,74,0.04,0.046',
   'radius,diameter,inner radius\n20,74,46,92,40',
 ])('two radii make a ring: %j', async (text) => {
   expect(shapes(await read(`lat,lon,${text}`))).toEqual([circle(46, { innerRadiusM: expect.closeTo(40, 9) })]);
@@ -99,14 +100,22 @@ test.each([
   ['pond radius,bund radius', '40,46', 'bund radius'],
   ['major radius,minor radius', '46,25', 'major radius'],
   ['inner_radius', '40', 'inner_radius'],
+  ['Radius,Inner', '46,40', 'Inner'],
+  ['radius,Sector', '46,180°', 'Sector'],
+  ['radius,Rotation', '46,180', 'Rotation'],
+  ['radius,Coverage (%)', '46,50', 'Coverage (%)'],
+  ['radius,Part', '46,1/2', 'Part'],
+  ['radius,Sector (deg)', '46,180', 'Sector (deg)'],
 ])('a size or an angle that cannot be placed is named, and its row left out: %s', async (headings, cells, detail) => {
   const { fields, skipped } = await read(`lat,lon,${headings}\n20,74,${cells}`);
   expect([fields, skipped]).toMatchObject([[], [{ reason: 'unplaced', detail }]]);
 });
 
 test('other columns do not disturb a whole circle', async () => {
-  const text = 'lat,lon,radius,inner radius,angle,sector,depth,to\n20,74,46,0,360,12,3,Ram';
-  expect(shapes(await read(text))).toEqual([circle(46)]);
+  const text = 'lat,lon,radius,inner radius,angle,sector,start,end\n20,74,46,0,360,12,June,\n20,74,46,NA,,,2024,2026';
+  expect(shapes(await read(text))).toEqual([circle(46), circle(46)]);
+  const properties = { radius: 46, latitude: '20°', 'Slope (deg)': 3, 'Coverage (%)': 100, part: 'A' };
+  expect(shapes(await read(collection([feature(properties, POINT)])))).toEqual([circle(46)]);
 });
 
 test("a fix's accuracy is no circle", async () => {

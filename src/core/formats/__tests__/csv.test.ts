@@ -62,6 +62,8 @@ test.each([
   ['Lat (deg),Lat (min),Lat (sec),Lon (deg),Lon (min),Lon (sec)', '18,30,36,73,45,0', 1],
   ['lat,min,N/S,lon,min,E/W', '18,30.6,S,73,45,W', -1],
   ['lat,lat_ref,lon,lon_ref', '18.51,S,73.75,W', -1],
+  ['Lat,Long,Direction', '18.51,73.75,SW', 1],
+  ['Latitude (D M S),Longitude (Deg Min Sec)', '18 30 36,73 45 0', 1],
   ['lat,lon,lat_min,lat_max', '18.51,73.75,18.5,18.6', 1],
   ['Latitude (S),Longitude (°W)', '18.51,73.75', -1],
   ['Latitud Sur,Longitud Oeste', '18.51,-73.75', -1],

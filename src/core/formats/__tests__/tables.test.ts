@@ -194,6 +194,8 @@ test.each([
     'headings like our own',
     table('name,lat,lon,type,field_no,ring,point', three('A,@,corner,1,0,#', 'B,@,corner,2,0,#', 'C,@,,3,0,#')),
   ],
+  ['numbers under another heading', table('name,CTS No,lat,lon', three('Ram,7,@', 'Ram,8,@', 'Ram,9,@'))],
+  ['a type of water', table('name,type,lat,lon', three('A,Well,@', 'B,Canal,@', 'C,Well,@'))],
   ['a footnote', table('name,lat,lon,notes', three('A,@', 'B,@', 'C,@'), ',,,measured in May')],
   ['positions in one cell', table('name,Location', three('A,"@"', 'B,"@"', 'C,"@"'))],
   [
@@ -278,6 +280,7 @@ test.each([
   ['its label', table('name,point,lat,lon', rows('A,#,@', ONE), rows('A,Well,@', [at(50, 50)]))],
   ['its numbered label', table('name,point,lat,lon', rows('A,Well #,@', [at(-9, 50)]), rows('A,Stone #,@', ONE))],
   ['its word among letters', table('name,point,lat,lon', rows('A,Stone %,@', ONE), rows('A,Well,@', [at(9, 50)]))],
+  ['its type among corners', table('name,type,lat,lon', rows('A,corner,@', ONE), rows('A,well,@', [at(9, 50)]))],
   ['its name among corners', table('plot,name,lat,lon', rows('7,%,@', ONE), rows('7,Gate,@', [at(-9, 50)]))],
   ['its type', table('name,type,lat,lon', rows('A,,@', ONE).toSpliced(2, 0, `A,Point,${pair(at(150, 50))}`))],
   ['its name, on the land', table('name,lat,lon', rows('A,@', ONE).toSpliced(2, 0, `Well,${pair(at(50, 50))}`))],
@@ -289,10 +292,13 @@ test.each([
   expect(await areasOf(text)).toEqual({ areas: [10_000], skipped: [], points: 1 });
 });
 
-test('corners that are all labelled in words are still corners', async () => {
-  const text = table('name,corner,lat,lon', labelled('A', ['Neem', 'Well', 'Road', 'Canal'], ONE));
-  expect(await areasOf(text)).toEqual({ areas: [10_000], skipped: [], points: 0 });
-});
+test.each(['Neem,Well,Road,Canal', 'SW corner (gate),SE corner,NE corner,NW corner'])(
+  '%s are all corners',
+  async (labels) => {
+    const text = table('name,corner,lat,lon', labelled('A', labels.split(','), ONE));
+    expect(await areasOf(text)).toEqual({ areas: [10_000], skipped: [], points: 0 });
+  },
+);
 
 test('wells of one name, each after its field, are no field', async () => {
   const text = table(
@@ -365,6 +371,13 @@ describe('a field in doubt is not imported, and its row is named', () => {
       ]);
     },
   );
+
+  test('a row under another spelling of the owner is a doubt, as is a tree beside a triangle', async () => {
+    const owners = table('plot,owner,lat,lon', rows('7,Ram,@', ONE.slice(0, 3)), rows('7,Ram Patel,@', [ONE[3]]));
+    expect(doubted(await read(owners))).toEqual([[5, 'strayRow', '7', 10_000]]);
+    const tree = table('name,point,lat,lon', labelled('A', [1, 2, 3, 'Neem tree'], ONE));
+    expect(doubted(await read(tree))).toMatchObject([{ 0: 5, 1: 'strayRow', 3: 5000 }]);
+  });
 
   test('a spike is offered as it is written', async () => {
     const report = await read(table('name,lat,lon', rows('A,@', [at(0, 0), at(10, -5), at(20, 0), at(10, 600)])));

@@ -62,7 +62,7 @@ function takeTurns(runs: Run[]): boolean {
  * Joins the runs of one name that are one field: those of a table that was sorted by something else, those that go on
  * after another name's row, and a corner or two that stand apart. A name that returns with a whole ring is a new field.
  */
-export function joinRuns(runs: Run[], isOurs: boolean): Run[] {
+export function joinRuns(runs: Run[], isOurs: boolean, plotOf: (run: Run) => string): Run[] {
   const namesakes = new Map<string, Run[]>();
   for (const run of runs) if (!namesakes.get(run.key)?.push(run)) namesakes.set(run.key, [run]);
   const areInTurns = takeTurns(runs);
@@ -76,7 +76,7 @@ export function joinRuns(runs: Run[], isOurs: boolean): Run[] {
   const lastOfName = new Map<string, Run>();
   function continues({ corners: earlier, ...namesake }: Run, { corners, key, type }: Run, above: Corner[]): boolean {
     if (type && type !== namesake.type) return false;
-    if (isSorted.get(key)) return true;
+    if (key === namesake.key && isSorted.get(key)) return true;
     if (isClosed(earlier) || isClosed(corners) || earlier.length + corners.length < MIN_CORNERS) return false;
     if (isShort(above) && kept.at(-2)?.corners === earlier) {
       corners[0].interruption = { ...standsApart(above[0].number), position: above[0].position };
@@ -87,7 +87,11 @@ export function joinRuns(runs: Run[], isOurs: boolean): Run[] {
     return true;
   }
   for (const [index, run] of runs.entries()) {
-    const namesake = lastOfName.get(run.key);
+    const last = kept.at(-1);
+    // A row or two under another holder of the same plot may only spell that holder in another way.
+    const isOfPlot =
+      last && isShort(last.corners) !== isShort(run.corners) && plotOf(run) && plotOf(run) === plotOf(last);
+    const namesake = isOfPlot ? last : lastOfName.get(run.key);
     if (namesake && continues(namesake, run, runs[index - 1].corners))
       run.corners.forEach((one) => namesake.corners.push(one));
     else lastOfName.set(run.key, kept[kept.push(run) - 1]);
@@ -167,6 +171,11 @@ export function* cutRuns(
     const isCorner = isInOrder || !hasLabels ? [] : inSeries(rows.map(({ label }) => label));
     const points = isCorner.includes(true) ? rows.filter((_, i) => !isCorner[i]) : [];
     const listed = points.length ? rows.filter((_, i) => isCorner[i]) : rows;
+    // Triangles are rare, so a tree or a pole beside one may well be its fourth corner.
+    const isOffLand = ({ position }: Corner): boolean =>
+      !!position && placeInRing(positionsOf(listed), position) === 'outside';
+    const offLand = listed.length === MIN_CORNERS && points.find(isOffLand);
+    if (offLand) listed[0].doubt ??= standsApart(offLand.number);
     const corners = (labelsCount && !isInOrder && inNumberedOrder(listed)) || listed;
     const mayClose = !isOurs && run.type !== 'line';
     const rings = (isOurs ? [corners] : cutAtBreaks(corners)).flatMap((stretch) => cutIntoRings(stretch, mayClose));

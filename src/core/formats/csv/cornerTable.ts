@@ -199,7 +199,7 @@ export class CornerTable {
       : /^\s*-?\d+[.,]\d{3,}\s*$/.test(name) && !cells[keys.length - 1]?.trim();
     const isSpoilt = (!isOurs || !!fault) && (isShifted || SPREADSHEET_ERROR.test(name));
     if (!fault && !isSpoilt) {
-      const isPoint = !this.naming.hasOnlyPoints && typeNamed(cells[columns.type]) === 'point';
+      const isPoint = !!this.naming.pointTypes?.test(wordKey(cells[columns.type]));
       if (isPoint) this.points++;
       return isPoint;
     }

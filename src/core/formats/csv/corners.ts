@@ -42,8 +42,15 @@ export function* readCorners(
   const ownerless = table.strays.filter((stray) => !doubtNeighbours(stray));
   const labelsCount = isOurs || naming.label < 0 || !sharePillars(table.runs);
   const isSerial = roleOf(header.keys[naming.label] ?? '') === 'id';
+  const isHolder = naming.columns.map((column) => roleOf(header.keys[column] ?? '') === 'holder');
+  const plotOf = ({ key }: Named): string =>
+    key
+      .split('\n')
+      .filter((_, i) => !isHolder[i])
+      .join('\n')
+      .trim();
   const boundaries: Boundary[] = [];
-  for (const boundary of cutRuns(joinRuns(table.runs, isOurs), isOurs, naming.label >= 0, labelsCount)) {
+  for (const boundary of cutRuns(joinRuns(table.runs, isOurs, plotOf), isOurs, naming.label >= 0, labelsCount)) {
     checkFeatureCount(boundaries.push(boundary));
     yield 0;
   }

@@ -63,7 +63,12 @@ const ROLES: [Role, RegExp][] = [
   ['id', /^(id|fid|objectid)$/],
   ['id', SERIAL],
   ['id', new RegExp(`^((bore|tube)?well|sample|house)${NUMBERED}$`)],
-  ['holder', new RegExp(`^(owner|farmer|village|mouza|farm|block|khata|taluka|tehsil|district)${NUMBERED}$`)],
+  [
+    'holder',
+    new RegExp(
+      `^(owner|farmer|village|mouza|farm|block|khata|khewat|khatauni|khatian|patta|taluka|tehsil|district)${NUMBERED}$`,
+    ),
+  ],
   [
     'trait',
     /crop|variety|season|landuse|soil|area|^size|^extent|^(acres?|ha|hectares?|bigha|guntha)$|^desc|फसल|पीक|क्षेत्र|रकबा/,

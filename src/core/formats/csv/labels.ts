@@ -7,6 +7,8 @@ export const MIN_CORNERS = 3;
 /** Surveyors often skip I, so the letters after H do not count corners. */
 const LETTERS = [...'abcdefgh'];
 const LAST_LETTER = /[ -][a-z]\s*$/i;
+/** What follows a label's own letter or stands in brackets after it: `A near well`, `SW corner (gate)`. */
+const REMARK = /^\s*([A-Z]{1,2}(?= )|[^(]+(?=\()).*/;
 const CORNER_WORDS = /point|corner|vertex|pillar|peg|location|position|coord(inate)?s?|gps/g;
 const COMPASS_OR_ROMAN = /^((north|south|east|west|top|bottom|upper|lower|left|right){1,2}|[nsew]{3}|[ivx]+)$/;
 
@@ -18,7 +20,9 @@ export function ordinalOf(label: string): number {
 
 /** The word in a label, if it has one of its own: `well` in `Well 2`, and none in `P2`, `Corner B` or `North-east`. */
 export function wordIn(label: string): string {
-  const word = wordKey(label.replace(LAST_LETTER, '')).replace(CORNER_WORDS, '').replace(/\d.*/, '');
+  const word = wordKey(label.replace(REMARK, '$1').replace(LAST_LETTER, ''))
+    .replace(CORNER_WORDS, '')
+    .replace(/\d.*/, '');
   return word.length <= 2 || COMPASS_OR_ROMAN.test(word) ? '' : word;
 }
 
@@ -42,7 +46,7 @@ export function inSeries(labels: string[]): boolean[] {
 const TYPES = {
   area: /^(multi)?polygon$|^circle$/,
   line: /^(multi|poly)?line(string)?$/,
-  point: /^(point|poi|(bore|tube)?well)$/,
+  point: /^(point|poi)$/,
 };
 export type RowType = keyof typeof TYPES;
 
@@ -55,4 +59,11 @@ export function typeNamed(cell?: string): RowType | undefined {
 /** What a cell in a column of rings says: 0 for the outer ring, and more for a hole. */
 export function ringNamed(cell = ''): number {
   return +cell || Number(/inner|interior|hole/i.test(cell));
+}
+
+/** Which types set a row apart as a point. None does if all rows are points, and a `well` may be a field's water. */
+export function pointTypesAmong(types: string[]): RegExp | undefined {
+  if (types.every((type) => TYPES.point.test(type))) return undefined;
+  const areOfGeometry = types.some((type) => typeNamed(type) || /^(corner|vertex|boundary)/.test(type));
+  return areOfGeometry ? /^(point|poi|(bore|tube)?well)$/ : TYPES.point;
 }

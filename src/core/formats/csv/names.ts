@@ -3,7 +3,7 @@ import { findNameKey } from '../properties';
 import { wordKey } from './cells';
 import type { Header } from './header';
 import { isNaming, roleOf, type Role } from './headings';
-import { MIN_CORNERS, typeNamed, wordIn } from './labels';
+import { MIN_CORNERS, pointTypesAmong, wordIn } from './labels';
 
 export interface Naming {
   /** The columns that name or number the fields, the chief one first. */
@@ -18,8 +18,8 @@ export interface Naming {
   areSteady: boolean;
   /** Each name has a row of its own, above its corners. */
   hasCaptions?: boolean;
-  /** Every row's type is a point, which then tells no row from another. */
-  hasOnlyPoints?: boolean;
+  /** Matches the types that make a row a point among corners. */
+  pointTypes?: RegExp;
 }
 
 interface Column {
@@ -91,11 +91,12 @@ export function findNaming({ keys, sample, position, columns: { label, ring, typ
   const first = isNamed.indexOf(true);
   const startsOver = first > 0 && label >= 0 && rows[first].cells[label] === rows[0].cells[label];
   const areMidway = first > 0 && rows[0] === sample[0] && !isNamed[first + 1] && !startsOver;
-  // Numbers under a heading that we do not know may be heights.
+  // Numbers under a heading that we do not know may be heights, unless the heading calls them numbers.
   const isTrait = (one: Column): boolean =>
     named.includes(one)
       ? areMidway && label < 0
-      : one.role === 'trait' || (one.steadiness >= STEADY && !holdsNumbers(one));
+      : one.role === 'trait' ||
+        (one.steadiness >= STEADY && (!holdsNumbers(one) || /(no|num|number|id|code)$/.test(keys[one.index])));
   return {
     columns,
     traits: all.filter(isTrait).map(({ index }) => index),
@@ -103,6 +104,6 @@ export function findNaming({ keys, sample, position, columns: { label, ring, typ
     areMidway,
     areSteady: ofFields.length > 0 && ofFields.every(({ steadiness }) => steadiness > STEADY),
     hasCaptions: !columns.length && sample[0]?.cells.filter((cell) => cell.trim()).length === 1,
-    hasOnlyPoints: rows.every(({ cells }) => typeNamed(cells[type]) === 'point'),
+    pointTypes: pointTypesAmong(rows.map(({ cells }) => wordKey(cells[type]))),
   };
 }

@@ -69,13 +69,20 @@ function angleColumns(axis: Axis, column: number, headings: string[]): { columns
     });
     if (found >= 0 && (index !== 1 || columns.length > 1)) columns.push(found);
   }
-  const notes = headings[column].split(/[\s_()[\]°.,-]+|^lat(?:itude)?|^lo?ng?(?:itude)?/i).slice(1);
-  if (notes.some(distanceUnitNamed)) throw new FileError('notAngles', headings[column].trim());
-  return { columns, isNegative: notes.some((note) => sideNamed(note)?.sign === -1 && sideNamed(note)?.axis === axis) };
+  const notes = headings[column].split(/[\s_()[\]°.,+-]+|^lat(?:itude)?|^lo?ng?(?:itude)?/i).slice(1);
+  // In `(D M S)` the M is no metre and the S is not south, and `(N or S)` names no side.
+  const said = /^d(eg)?/i.test(notes.find(Boolean) ?? '') && notes.some((note) => /^m$/i.test(note)) ? [] : notes;
+  if (said.some(distanceUnitNamed)) throw new FileError('notAngles', headings[column].trim());
+  const sides = said.map(sideNamed).filter((side) => side?.axis === axis);
+  return { columns, isNegative: sides.length > 0 && sides.every((side) => side?.sign === -1) };
 }
 
 function inTwoCells(latColumn: number, lonColumn: number, headings: string[]): PositionColumns {
   const axes = { lat: angleColumns('lat', latColumn, headings), lon: angleColumns('lon', lonColumn, headings) };
+  // Both angles are written alike, so a `Direction` or a `Ref` that follows only one of them is about something else.
+  const [fewer, more] = [axes.lat.columns, axes.lon.columns].sort((a, b) => a.length - b.length);
+  if (more.length > fewer.length && /^(dir|direction|ref|m)$/.test(wordKey(headings[more[more.length - 1]])))
+    more.pop();
   const columns = [...axes.lat.columns, ...axes.lon.columns];
   const isPlain = columns.length === 2 && !axes.lat.isNegative && !axes.lon.isNegative;
   const quote = quoteFrom(latColumn < lonColumn ? 'lat' : 'lon');
@@ -112,7 +119,7 @@ export function findAxes(headings: string[]): [lat: number, lon: number] | undef
   const words = headings.map(wordKey);
   // `lat_s` is a southern latitude, unless it stands beside `lat_m`.
   const isPart = (word: string): boolean =>
-    /(min|sec)(ute|ond)?s?$/.test(word) || (word.endsWith('s') && words.includes(word.replace(/s$/, 'm')));
+    /^(?!.*deg).*(min|sec)(ute|ond)?s?$/.test(word) || (word.endsWith('s') && words.includes(word.replace(/s$/, 'm')));
   const keys = headings.map((heading, column) => (isPart(words[column]) ? '' : propertyKey(heading)));
   const [lat, lon] = [findColumn(keys, 'lat'), findColumn(keys, 'lon')];
   return lat >= 0 && lon >= 0 ? [lat, lon] : undefined;
