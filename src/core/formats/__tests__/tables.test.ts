@@ -281,6 +281,10 @@ test.each([
   ['its numbered label', table('name,point,lat,lon', rows('A,Well #,@', [at(-9, 50)]), rows('A,Stone #,@', ONE))],
   ['its word among letters', table('name,point,lat,lon', rows('A,Stone %,@', ONE), rows('A,Well,@', [at(9, 50)]))],
   ['its type among corners', table('name,type,lat,lon', rows('A,corner,@', ONE), rows('A,well,@', [at(9, 50)]))],
+  [
+    'any other type than theirs',
+    table('name,type,lat,lon', rows('A,Boundary,@', ONE), rows('A,Open well,@', [at(9, 50)])),
+  ],
   ['its name among corners', table('plot,name,lat,lon', rows('7,%,@', ONE), rows('7,Gate,@', [at(-9, 50)]))],
   ['its type', table('name,type,lat,lon', rows('A,,@', ONE).toSpliced(2, 0, `A,Point,${pair(at(150, 50))}`))],
   ['its name, on the land', table('name,lat,lon', rows('A,@', ONE).toSpliced(2, 0, `Well,${pair(at(50, 50))}`))],
@@ -315,6 +319,7 @@ test('only numbered or compass-named columns are corners', async () => {
     ['SW', 'SE', 'NE', 'NW', 'Well'],
     ['S', 'E', 'N', 'W', 'Well 1'],
     ['A', 'B', 'C', 'D', 'Centre'],
+    ['First', 'Second', 'Third', 'Fourth', 'Gate'],
   ]) {
     expect((await areasOf(table(headings(names), row))).areas).toEqual([10_000]);
   }

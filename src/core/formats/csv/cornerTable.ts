@@ -7,7 +7,7 @@ import type { FaultyGeometry } from '../types';
 import { cellText, wordKey } from './cells';
 import type { Header } from './header';
 import { roleOf } from './headings';
-import { MIN_CORNERS, ordinalOf, ringNamed, typeNamed, wordIn, type RowType } from './labels';
+import { isGeometryType, MIN_CORNERS, ordinalOf, ringNamed, typeNamed, wordIn, type RowType } from './labels';
 import type { Naming } from './names';
 import type { Row, RowPlace } from './rows';
 
@@ -199,7 +199,11 @@ export class CornerTable {
       : /^\s*-?\d+[.,]\d{3,}\s*$/.test(name) && !cells[keys.length - 1]?.trim();
     const isSpoilt = (!isOurs || !!fault) && (isShifted || SPREADSHEET_ERROR.test(name));
     if (!fault && !isSpoilt) {
-      const isPoint = !!this.naming.pointTypes?.test(wordKey(cells[columns.type]));
+      const type = wordKey(cells[columns.type]);
+      // Under a field's rows of type `corner`, one of type `tree` is none.
+      const isOfAbove = !name.trim() || name === this.above[this.nameColumns[0]];
+      const isOtherThing = !!type && isOfAbove && isGeometryType(this.above[columns.type]) && !isGeometryType(type);
+      const isPoint = isOtherThing || !!this.naming.pointTypes?.test(type);
       if (isPoint) this.points++;
       return isPoint;
     }

@@ -10,6 +10,7 @@ const LAST_LETTER = /[ -][a-z]\s*$/i;
 /** What follows a label's own letter or stands in brackets after it: `A near well`, `SW corner (gate)`. */
 const REMARK = /^\s*([A-Z]{1,2}(?= )|[^(]+(?=\()).*/;
 const CORNER_WORDS = /point|corner|vertex|pillar|peg|location|position|coord(inate)?s?|gps/g;
+const ORDINAL_WORD = /^(first|second|third|(four|fif|six|seven|eigh|nin|ten)th|last)$/;
 const COMPASS_OR_ROMAN = /^((north|south|east|west|top|bottom|upper|lower|left|right){1,2}|[nsew]{3}|[ivx]+)$/;
 
 /** `3`, `P3`, `12-3` and `C` all label a third corner. NaN for a label that does not count. */
@@ -23,7 +24,7 @@ export function wordIn(label: string): string {
   const word = wordKey(label.replace(REMARK, '$1').replace(LAST_LETTER, ''))
     .replace(CORNER_WORDS, '')
     .replace(/\d.*/, '');
-  return word.length <= 2 || COMPASS_OR_ROMAN.test(word) ? '' : word;
+  return word.length <= 2 || COMPASS_OR_ROMAN.test(word) || ORDINAL_WORD.test(word) ? '' : word;
 }
 
 /**
@@ -61,9 +62,13 @@ export function ringNamed(cell = ''): number {
   return +cell || Number(/inner|interior|hole/i.test(cell));
 }
 
+/** Whether a type speaks of the shape, and not of a crop or a marker. */
+export function isGeometryType(cell?: string): boolean {
+  return !!typeNamed(cell) || /^(corner|vertex|boundary)/.test(wordKey(cell));
+}
+
 /** Which types set a row apart as a point. None does if all rows are points, and a `well` may be a field's water. */
 export function pointTypesAmong(types: string[]): RegExp | undefined {
   if (types.every((type) => TYPES.point.test(type))) return undefined;
-  const areOfGeometry = types.some((type) => typeNamed(type) || /^(corner|vertex|boundary)/.test(type));
-  return areOfGeometry ? /^(point|poi|(bore|tube)?well)$/ : TYPES.point;
+  return types.some(isGeometryType) ? /^(point|poi|(bore|tube)?well)$/ : TYPES.point;
 }
