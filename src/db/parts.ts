@@ -28,7 +28,7 @@ async function requireField(db: Db, id: string): Promise<Field> {
 }
 
 /** Removes a field's parts, and theirs. Their notes and records move to the field, which is returned as it was. */
-export async function mergeParts(db: Db, id: string): Promise<Field> {
+async function mergeParts(db: Db, id: string): Promise<Field> {
   const field = await requireField(db, id);
   const notes = joinNotes(field.notes, partsUnder(await getParts(db, id), id));
   if (notes !== field.notes) await updateFieldText(db, id, field.name, notes);

@@ -4,7 +4,7 @@ interface Member {
 }
 
 /** The fields under each parent's id. Whole fields are under null. */
-export function byParent<Field extends Member>(fields: readonly Field[]): Map<string | null, Field[]> {
+function byParent<Field extends Member>(fields: readonly Field[]): Map<string | null, Field[]> {
   const parts = new Map<string | null, Field[]>();
   for (const field of fields) {
     const siblings = parts.get(field.parentId);

@@ -15,7 +15,7 @@ export interface Saved<Kind extends Shape = Shape> {
   shape: Kind;
 }
 
-export function ofKind<Field extends Saved, Type extends Shape['type']>(
+function ofKind<Field extends Saved, Type extends Shape['type']>(
   fields: readonly Field[],
   type: Type,
 ): (Field & Saved<Extract<Shape, { type: Type }>>)[] {

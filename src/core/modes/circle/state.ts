@@ -47,7 +47,7 @@ export interface CircleState {
 }
 
 /** The area that a margin is a share of. Only the outer rim is walked, so a ring's hole takes nothing off it. */
-export function withinRimM2(circle: Circle): number {
+function withinRimM2(circle: Circle): number {
   return measureCircle(withInnerRadius(circle, 0)).areaM2;
 }
 
