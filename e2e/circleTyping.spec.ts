@@ -186,3 +186,14 @@ test('a typed unit is read, and no number is faulted on the way to being right',
     await expect(input).toHaveValue(radius);
   }
 });
+
+test('Enter accepts a guessed radius, which then outlasts a zoom and a better centre', async ({ page }) => {
+  await openMeasure(page, 'circle');
+  await tapMap(page);
+  const guessed = await byId(page, 'radius-input').inputValue();
+  await byId(page, 'radius-input').press('Enter');
+  await expect(byId(page, 'circle-outline')).not.toHaveAttribute('stroke-dasharray');
+  for (let press = 0; press < 2; press++) await byId(page, 'zoom-in').click();
+  await tapMap(page, -60, 60);
+  await expect(byId(page, 'radius-input')).toHaveValue(guessed);
+});

@@ -52,7 +52,7 @@ export function SizeInput({ draft, quantity, entry, autoFocus, onEntered }: Prop
   }, []);
 
   function submit(): void {
-    if (!entry.submit()) return;
+    if (!entry.submit(quantity)) return;
     input.current?.blur();
     onEntered?.();
   }

@@ -42,8 +42,8 @@ export interface CircleEntry {
   /** An input shows a size that the circle does not have. */
   refusing: boolean;
   type(quantity: Quantity, text: string): void;
-  /** The Enter key. False if the text is refused, and stays to be mended. */
-  submit(): boolean;
+  /** The Enter key, which also accepts a guessed size. False if the text is refused, and stays to be mended. */
+  submit(quantity: Quantity): boolean;
   end(): void;
   /** Ends it, and takes its message away with its input. */
   close(): void;
@@ -104,12 +104,15 @@ export function useCircleEntry(scene: CircleScene): CircleEntry {
       const lastGood = going && before !== null && isOneKeystroke(before, text) ? going.lastGood : now;
       setLast(write(quantity, text, { start: going?.start ?? now, lastGood }));
     },
-    submit() {
+    submit(quantity) {
       if (entry?.fault && entry.text !== null) {
         setLast({ ...entry, unfinished: false });
         return false;
       }
       end(entry);
+      // Text that replaces the same text raises no change.
+      const { circle, isGuess } = draft.get().history.present;
+      if (circle && isGuess && isSize(quantity)) draft.send({ type: 'set', circle, sized: true });
       return true;
     },
     end: () => end(held.current === entry ? null : entry),
