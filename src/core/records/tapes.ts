@@ -1,7 +1,8 @@
 import { planeAround, type Xy } from '../geometry/plane';
+import { meetingPoints } from '../geometry/segment';
 import { distanceM, RADIANS } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
-import { isOnShape, shapeTarget } from '../shapes';
+import { isOnShape, shapeHoles, shapeTarget } from '../shapes';
 import { sidedPath } from '../shapes/sides';
 import type { Shape } from '../shapes/types';
 
@@ -78,7 +79,8 @@ function otherCrossing({ first, second }: Pair, origin: Xy): Xy {
 
 /**
  * Gives the tapes that set out a point in a field. The point lies on the right of someone who looks from the first
- * tape's corner to the second's, and where there is a choice the tapes' other crossing is off the field's land.
+ * tape's corner to the second's, and where there is a choice the tapes keep off ponds and have their other crossing
+ * off the field's land.
  * A point on a corner has that one tape, and a field with no corners gives none.
  */
 export function tapesIn(field: Shape): (point: LatLon) => Tape[] {
@@ -86,6 +88,7 @@ export function tapesIn(field: Shape): (point: LatLon) => Tape[] {
   const plane = planeAround(shapeTarget(field));
   const vertices = path.map((at, index) => ({ ...plane.toXy(at), index }));
   const sharp = sharpCorners(vertices);
+  const holes = shapeHoles(field);
 
   return (point) => {
     const origin = plane.toXy(point);
@@ -95,7 +98,14 @@ export function tapesIn(field: Shape): (point: LatLon) => Tape[] {
 
     let pairs = rankPairs(cornersAround(sharp, origin));
     if (!pairs.some((pair) => pair.isWellConditioned)) pairs = rankPairs(cornersAround(vertices, origin));
-    const good = pairs.filter((pair) => pair.isWellConditioned);
+    const wellConditioned = pairs.filter((pair) => pair.isWellConditioned);
+    const crossesHole = ({ index }: Corner): boolean =>
+      holes.some((hole) => hole.some((to, i) => meetingPoints(point, path[index], hole.at(i - 1)!, to).length > 0));
+    const blocked = new Set(
+      [...new Set(wellConditioned.flatMap(({ first, second }) => [first, second]))].filter(crossesHole),
+    );
+    const dry = wellConditioned.filter(({ first, second }) => !blocked.has(first) && !blocked.has(second));
+    const good = dry.length ? dry : wellConditioned;
     const isClear = (pair: Pair): boolean => !isOnShape(field, plane.toLatLon(otherCrossing(pair, origin)));
     const best = good.find(isClear) ?? good.at(0) ?? pairs.at(0);
     return best ? [tape(best.first), tape(best.second)] : [];

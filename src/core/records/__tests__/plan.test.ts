@@ -87,3 +87,13 @@ test.each([
     ),
   ).toBe(excessM2);
 });
+
+test('a tape does not run over a pond where another corner will do', () => {
+  const boundary = path('0,0 200,0 200,200 0,200');
+  const cornersUsed = (...holes) =>
+    tapesIn(polygon(boundary, ...holes))(place([100, 70]))
+      .map(({ corner }) => corner)
+      .sort();
+  expect(cornersUsed()).toEqual([1, 2]);
+  expect(cornersUsed(path('40,25 60,25 60,45 40,45'))).toEqual([2, 3]);
+});
