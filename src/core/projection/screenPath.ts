@@ -8,13 +8,20 @@ import { metresPerPixel, pixelGap, toPixel, type Pixel, type Viewport } from './
 /** Mercator stretches a large circle, so it is drawn in short arcs between points that are true on the ground. */
 const ARC_DEG = 15;
 
-/** Leaves out vertices that lie within a pixel of the last one drawn. */
+/** A boundary may pass one pixel a few times, at a neck. A comb's thousands of passes would take seconds to paint. */
+const MOST_VISITS = 4;
+
+/** Leaves out vertices that lie within a pixel of the last one drawn, or on a pixel that is already drawn over. */
 function linePath(view: Viewport, vertices: readonly LatLon[]): string {
+  const visits = new Map<number, number>();
   let path = '';
   let last: Pixel | undefined;
   vertices.forEach((vertex, index) => {
     const pixel = toPixel(view, vertex);
-    if (last && index < vertices.length - 1 && pixelGap(last, pixel) < 1) return;
+    const key = Math.round(pixel.x) * 2 ** 26 + Math.round(pixel.y);
+    const count = visits.get(key) ?? 0;
+    if (last && index < vertices.length - 1 && (pixelGap(last, pixel) < 1 || count >= MOST_VISITS)) return;
+    visits.set(key, count + 1);
     path += `${last ? 'L' : ''}${pixel.x.toFixed(1)} ${pixel.y.toFixed(1)}`;
     last = pixel;
   });
