@@ -81,7 +81,7 @@ test('a second circle starts on free land, snaps to a borewell, and names the po
   await byId(page, 'add-circle').click();
   await expect(byId(page, 'zoom-in')).toBeVisible();
   await expect(byId(page, 'saved-point')).toHaveText('Pole');
-  await pressAction(page, 'largest-fit');
+  await byId(page, 'largest-fit').click();
   await expect(byId(page, 'radius-input')).toHaveValue('150');
   await tapMap(page, 40, 0);
   await tapMap(page, 5, 5);

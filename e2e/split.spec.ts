@@ -188,12 +188,12 @@ test('a part at the deepest level is not split again', async ({ page }) => {
     `WITH RECURSIVE n (i) AS (SELECT 1 UNION ALL SELECT i + 1 FROM n WHERE i < 20)
      INSERT INTO fields (id, parentId, name, searchKey, sortKey, source, createdAt, updatedAt, geometryType, areaM2,
        perimeterM, thumbnail, notes, shape)
-     SELECT 'part' || i, iif(i = 1, id, 'part' || (i - 1)), 'Level ' || i, 'level ' || i, 'level', source, createdAt,
+     SELECT 'part' || i, iif(i = 1, id, 'part' || (i - 1)), 'Level ' || i, iif(i = 20, 'deepest', ''), 'level', source, createdAt,
        updatedAt, geometryType, areaM2, perimeterM, thumbnail, notes, shape FROM fields, n`,
   );
   await page.reload();
   await byId(page, 'tab-fields').click();
-  await byId(page, 'field-search').fill('level 20');
+  await byId(page, 'field-search').fill('deepest');
   await partRows(page)
     .filter({ hasText: /^Level 20/ })
     .click();
