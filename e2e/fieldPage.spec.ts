@@ -169,7 +169,9 @@ test('a walked field with a pond gives its margin and its gross, excluded and ne
   await expect(byId(page, 'field-excluded')).toHaveText(/^1,256\.[56]/);
   await expect(byId(page, 'field-net')).toHaveText(/^8,743\./);
   await byId(page, 'export').click();
-  await expect(await printedPages(page)).toContainText(/8,743 ± 450 m².*Gross area.*Excluded: 1,256\.57 m².*Radius20\.00 m/);
+  await expect(await printedPages(page)).toContainText(
+    /8,743 ± 450 m².*Gross area.*Excluded: 1,256\.57 m².*Radius20\.00 m/,
+  );
 
   await byId(page, 'back').click();
   await byId(page, 'add-circle').click();
