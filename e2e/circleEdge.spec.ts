@@ -112,3 +112,22 @@ test("a saved circle's editor takes a rim that is not round only at Save", async
   await expect(byId(page, 'field-margin')).toContainText('±');
   await expectNear(page, 'field-area-m2', Math.PI * 60 * 24, 0.02);
 });
+
+test('an oval that was not walked all round is dashed there, and Done asks first', async ({ page }) => {
+  await installReplayGps(page);
+  await openEdge(page);
+  await byId(page, 'walk-start').click();
+  await expect(byId(page, 'walk-pause')).toBeVisible();
+  await replay(
+    page,
+    Array.from({ length: 110 }, (_, n) =>
+      place([90 * Math.sin((n * Math.PI) / 60), 40 * Math.cos((n * Math.PI) / 60)]),
+    ),
+  );
+  await byId(page, 'edge-done').click();
+  await expect(page.getByText(/^49 m of the boundary was not recorded/)).toBeVisible();
+  await byId(page, 'confirm').click();
+  await expect(byId(page, 'finish')).toBeEnabled();
+  await expect(byId(page, 'unwalked').first()).toBeAttached();
+  await page.screenshot({ path: '/tmp/lead/oval.png' });
+});

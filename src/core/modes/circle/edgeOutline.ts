@@ -29,10 +29,11 @@ function hasLongSide(ring: readonly LatLon[]): boolean {
   return ring.some((at, i) => distanceM(at, ring[(i + 1) % ring.length]) > longestM);
 }
 
-/** Even samples of a ring, without those on a slit that the way to it has left. None if it is all slit. */
-function banksOf(ring: readonly LatLon[], errorM: number): LatLon[] | undefined {
+/** Even samples of an outline, without those in a gap or on a slit that the way to it has left. None if it is all slit. */
+function banksOf({ vertices: ring, gaps }: Outline, errorM: number): LatLon[] | undefined {
   const samples = evenlyAlong(ring, WALK_SAMPLES);
   const banks = samples.filter((at, i) => {
+    if (gaps.some((ends) => ends.every((end) => distanceM(at, end) < distanceM(ends[0], ends[1])))) return false;
     const ahead = bearingDeg(at, samples[(i + 1) % samples.length]);
     const behindBank = (turn: number): LatLon => destination(at, BANK.sigmas * errorM, ahead + turn);
     return [90, -90].some((turn) => placeInRing(ring, behindBank(turn)) === 'inside');
@@ -42,11 +43,11 @@ function banksOf(ring: readonly LatLon[], errorM: number): LatLon[] | undefined 
   return isSlit(ring, errorM) ? undefined : samples;
 }
 
-function tidy(points: readonly RimPoint[]): (Outline & { unwalkedM: number }) | undefined {
+function tidy(points: readonly RimPoint[]): Outline | undefined {
   const tidied = runToEnd(tidyInSteps(withPlacedMarked(points), 'polygon'));
   if (!tidied.ok) return undefined;
-  const { shape, marginM2, unwalkedM } = tidied.value;
-  return { vertices: shape.vertices, marginM2, unwalkedM };
+  const { shape, marginM2, gaps, unwalkedM } = tidied.value;
+  return { vertices: shape.vertices, marginM2, gaps, unwalkedM };
 }
 
 /** If a walk goes round: its boundary, as Walk mode tidies it, and points along that to judge its shape by. */
@@ -54,13 +55,11 @@ export function walkedOutline(
   points: readonly RimPoint[],
   errorM: number,
 ): { outline: Outline; banks: LatLon[] } | undefined {
-  const tidied = tidy(points);
-  if (!tidied) return undefined;
-  const { unwalkedM, ...outline } = tidied;
-  if (unwalkedM > WIDEST_GAP.walked * measureRing(outline.vertices).perimeterM) return undefined;
+  const outline = tidy(points);
+  if (!outline || outline.unwalkedM > WIDEST_GAP.walked * measureRing(outline.vertices).perimeterM) return undefined;
   // A side that ends at a mark does not count as unwalked, and is judged as marks are.
   if (!points.every(isFix) && hasLongSide(points)) return undefined;
-  const banks = banksOf(outline.vertices, errorM);
+  const banks = banksOf(outline, errorM);
   return banks && { outline, banks };
 }
 
@@ -72,7 +71,7 @@ export function markedOutline(marks: readonly RimPoint[], errorM: number): Outli
     const vertices = ring.map(({ lat, lon }) => ({ lat, lon }));
     if (hasLongSide(ring) || isSlit(ring, errorM) || !checkShape({ type: 'polygon', vertices, holes: [] }).ok) continue;
     const wasStoodOn = marks.some(({ accuracyM }) => accuracyM);
-    return { vertices, marginM2: (wasStoodOn && tidy(ring)?.marginM2) || null };
+    return { vertices, marginM2: (wasStoodOn && tidy(ring)?.marginM2) || null, gaps: [], unwalkedM: 0 };
   }
   return undefined;
 }

@@ -108,23 +108,18 @@ function withEdgeDone(state: CircleState, unitM: number, asCircle = false): Circ
   return withStep(state, { circle, source: marginShare ? 'walk' : 'tap', marginShare });
 }
 
-/** An outline is edited as any boundary is. Undo past its edits, and Clear, lead back to the circle's own steps. */
+/** An outline is edited as any boundary is, and each edit is a step in Circle's own history. */
 function withPathEvent(state: CircleState, event: PathEvent): CircleState {
   const { outline } = state.history.present;
   if (!state.path || !outline) return state;
-  if (event.type === 'clear') return withStep(state, { circle: null });
-  if (event.type === 'undo' && !state.path.history.past.length) return withHistory(state, undo(state.history));
+  if (event.type === 'undo' || event.type === 'redo' || event.type === 'clear') return withHistoryEvent(state, event);
   const path = reducePath(state.path, event);
   if (path.history === state.path.history) return path === state.path ? state : { ...state, path };
-  return amended(
-    { ...state, path },
-    { outline: { ...outline, vertices: trackPoints(path.history.present.track) } },
-    [],
-  );
+  const vertices = trackPoints(path.history.present.track);
+  return { ...withStep(state, { circle: null, outline: { ...outline, vertices } }), path };
 }
 
 function withHistoryEvent(state: CircleState, event: HistoryEvent): CircleState {
-  if (state.path) return withPathEvent(state, event);
   const { future, present } = state.history;
   const { rim, undone = [], ...rest } = present;
   switch (event.type) {

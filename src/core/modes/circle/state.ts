@@ -18,6 +18,9 @@ export interface Outline {
   vertices: LatLon[];
   /** Null if it was only tapped. */
   marginM2: number | null;
+  /** The two ends of each stretch that nobody walked, and how much of the way they leave out. */
+  gaps: LatLon[][];
+  unwalkedM: number;
 }
 
 /** What one step of undo holds. */

@@ -15,7 +15,14 @@ const Step = v.object({
   marginShare: v.optional(v.number()),
   rim: v.optional(PointsSchema),
   undone: v.optional(PointsSchema),
-  outline: v.optional(v.object({ vertices: PointsSchema, marginM2: v.nullable(v.number()) })),
+  outline: v.optional(
+    v.object({
+      vertices: PointsSchema,
+      marginM2: v.nullable(v.number()),
+      gaps: v.array(PointsSchema),
+      unwalkedM: v.number(),
+    }),
+  ),
 });
 
 const Stored = v.object({

@@ -89,10 +89,14 @@ function record(state: WalkState, event: RecorderEvent): WalkState {
   return withRaw(held.length ? { ...next, held: [] } : next, { type: 'append', at: taken });
 }
 
+/** The question can be dismissed by a touch in a pocket, so Redo still joins fixes that were refused. */
 function answerHeld(state: WalkState, agreed: boolean): WalkState {
-  if (!state.held.length) return state;
-  if (!agreed) return { ...state, held: [], recorder: PAUSED };
-  return state.held.reduce<WalkState>((joined, at) => withRaw(joined, { type: 'append', at }), { ...state, held: [] });
+  const { raw, held } = state;
+  if (!held.length) return state;
+  const joined = held.reduce((path, at) => reducePath(path, { type: 'append', at }), raw);
+  if (agreed) return { ...state, held: [], raw: joined };
+  const history = { ...raw.history, future: [joined.history.present] };
+  return { ...state, held: [], raw: { ...raw, history }, recorder: PAUSED };
 }
 
 function questionsAbout({ shape, marginM2, droppedM2, unwalkedM }: TidiedWalk): Question[] {

@@ -27,6 +27,8 @@ export interface PathToolsProps {
   locked?: boolean;
   /** Clear asks first, as for a walk: that takes long to repeat, and Undo does not outlive the app. */
   asksToClear?: boolean;
+  /** For a path whose edits are steps in another history. */
+  canRedo?: boolean;
   /** With this, a tap on the first corner closes the boundary, and then this is called. */
   onClose?(): void;
 }
@@ -62,6 +64,7 @@ export function PathTools({
   offer,
   keepClear,
   cuts,
+  canRedo = state.history.future.length > 0,
   ...props
 }: Props): ReactNode {
   const { t } = useTranslation();
@@ -104,7 +107,7 @@ export function PathTools({
       <PathHandles map={map} layout={layout} selected={selected} send={send} snap={snap} onPress={pressHandle} />
       <HistoryButtons
         map={map}
-        can={{ undo: canUndoPath(state), redo: history.future.length > 0, clear: track.count > 0 }}
+        can={{ undo: canUndoPath(state), redo: canRedo, clear: track.count > 0 }}
         onAction={(type) => (type === 'clear' && props.asksToClear ? setClearing(true) : send({ type }))}
       />
       <ConfirmSheet

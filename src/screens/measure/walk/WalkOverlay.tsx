@@ -48,7 +48,7 @@ export function WalkOverlay({ map, draft }: ModeProps<WalkState, WalkEvent>): Re
   const { status } = state.recorder;
   const isLine = state.type === 'line';
   const edges = useMemo(
-    () => (gaps ? resultEdges(track, !isLine, gaps) : recordedEdges(track, !isLine)),
+    () => (gaps ? resultEdges(trackPoints(track), !isLine, gaps) : recordedEdges(track, !isLine)),
     [track, isLine, gaps],
   );
   useResumeMark(map, state);

@@ -1,7 +1,7 @@
 import type { Drawing } from '@/components/map/drawings';
 import type { LatLon } from '@/core/geometry/types';
 import { isUnwalked } from '@/core/modes/walk/breaks';
-import { lastPoint, pointAt, trackPoints, type Stretch, type Track } from '@/core/track/track';
+import { lastPoint, pointAt, type Stretch, type Track } from '@/core/track/track';
 import { splitAtGaps, type Section } from '@/core/walk/splitAtGaps';
 
 function sectionDrawing(id: string, { vertices, isWalked }: Section): Drawing {
@@ -38,6 +38,6 @@ export function recordedEdges(track: Track, isRing: boolean): Drawing[] {
 }
 
 /** The edges of a tidied walk, dashed along its gaps. */
-export function resultEdges(track: Track, isRing: boolean, gaps: readonly LatLon[][]): Drawing[] {
-  return splitAtGaps(trackPoints(track), isRing, gaps).map((section, i) => sectionDrawing(`section${i}`, section));
+export function resultEdges(vertices: readonly LatLon[], isRing: boolean, gaps: readonly LatLon[][]): Drawing[] {
+  return splitAtGaps(vertices, isRing, gaps).map((section, i) => sectionDrawing(`section${i}`, section));
 }

@@ -130,6 +130,13 @@ describe('a walk', () => {
     expect(shareOf(radiiM.map((found) => Math.abs(found - radiusM) < 3))).toBeGreaterThan(0.7);
   });
 
+  test.each([50, 200, 400])('most of the way round a circle of %d m is a circle: its gap is no bank', (radiusM) => {
+    const types = [305, 315, 330].flatMap((degrees) =>
+      seeds(4).map((seed) => saved(run(walked(arc(radiusM, degrees), { seed }), DONE)).shape.type),
+    );
+    expect(new Set(types)).toEqual(new Set(['circle']));
+  });
+
   test('half way round an oval is no outline yet, and out and back along a road is nothing', () => {
     expect(reading(walked(oval(240, 150).slice(0, 250)))).toMatchObject({ isRough: true, found: { ok: true } });
     expect(reading(walked(oval(240, 150).slice(0, 250))).outline).toBeUndefined();
@@ -217,6 +224,7 @@ describe('Undo', () => {
     expect(saved(run(edited, UNDO))).toEqual(saved(kept));
     expect(shown(run(edited, UNDO, UNDO))).toEqual([8, 5]);
     expect(saved(run(edited, UNDO, UNDO, REDO))).toEqual(saved(kept));
+    expect(saved(run(restored(run(edited, UNDO, UNDO)), REDO, REDO))).toEqual(saved(edited));
     expect(saved(run(edited, { type: 'clear' }, UNDO))).toEqual(saved(edited));
   });
 });

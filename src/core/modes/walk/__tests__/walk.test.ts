@@ -75,6 +75,7 @@ describe('recording', () => {
     expect(countOf(play(asking, YES, ...fixes('5920,0')))).toBe(5);
     const refused = play(asking, NO);
     expect(refused).toMatchObject({ held: [], recorder: { status: 'paused' } });
+    expect(read(play(refused, { type: 'redo' })).lengthM).toBeCloseTo(5910, 1);
     expect(read(play(refused, START, ...fixes('260,0'))).lengthM).toBeCloseTo(260, 1);
   });
 

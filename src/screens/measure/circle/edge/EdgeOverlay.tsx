@@ -8,6 +8,7 @@ import { samePoint } from '@/core/geometry/segment';
 import type { EdgeReading } from '@/core/modes/circle/edge';
 import { outlineShape, type RimPoint } from '@/core/modes/circle/state';
 import { isFix } from '@/core/walk/rim';
+import { resultEdges } from '@/screens/measure/walk/walkDrawings';
 import { useDraft } from '@/store/drafts';
 import type { CircleScene } from '../actions';
 import { useWayBack } from '../field/useWayBack';
@@ -16,7 +17,10 @@ import { useEdgeReading } from './useEdgeReading';
 /** What Done would keep, a line through the points that were walked, and a dot for each that was placed. */
 function edgeDrawings(rim: RimPoint[], { found, outline, outliers }: EdgeReading): Drawing[] {
   const drawings: Drawing[] = [];
-  if (outline) drawings.push({ id: 'outline', ink: 'field', shape: outlineShape(outline), testID: 'edge-outline' });
+  if (outline) {
+    drawings.push({ id: 'outline', ink: 'fill', shape: outlineShape(outline), testID: 'edge-outline' });
+    drawings.push(...resultEdges(outline.vertices, true, outline.gaps));
+  }
   if (found.ok) {
     const ink = outline ? 'faint' : 'field';
     drawings.push({ id: 'circle', ink, shape: found.value.circle, testID: 'circle-outline' });

@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, TextInput, View } from 'react-native';
 import { useInputFont } from '@/components/forms/TextField';
@@ -12,6 +12,7 @@ import { isAccurateEnough } from '@/core/modes/walk/recorder';
 import { isInView, toPixel } from '@/core/projection/viewport';
 import { measureShape } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
+import { MOST_UNWALKED_SHARE } from '@/core/walk/gaps';
 import { useLocator } from '@/hooks/device/useLocation';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { useDraft } from '@/store/drafts';
@@ -20,6 +21,7 @@ import { SPACE, TYPE, useColors } from '@/theme';
 import { Panel } from '@/screens/measure/Panel';
 import { PanelFigure } from '@/screens/measure/PanelFigure';
 import { WalkControls } from '@/screens/measure/walk/WalkControls';
+import { GapQuestion } from '@/screens/measure/walk/WalkQuestion';
 import { announceCircle, revealCircle, showResizedCircle, unitM, type CircleScene } from '../actions';
 import { CircleHeadline } from '../CircleHeadline';
 import { useEdgeReading } from './useEdgeReading';
@@ -51,6 +53,7 @@ export function EdgePanel({ rim, ...scene }: CircleScene & { rim: RimPoint[] }):
   const { recorder } = useDraft(draft);
   const { found, outline } = useEdgeReading(draft, rim);
   const edge = found.ok ? found.value : null;
+  const [asking, setAsking] = useState(false);
 
   function acceptCircle(): void {
     draft.send({ type: 'edgeDone', unitM: unitM(), asCircle: true });
@@ -73,7 +76,9 @@ export function EdgePanel({ rim, ...scene }: CircleScene & { rim: RimPoint[] }):
 
   const keepOutline = (): void => draft.send({ type: 'edgeDone', unitM: unitM() });
   const shape: Shape | undefined = outline ? outlineShape(outline) : edge?.circle;
-  const areaM2 = shape ? measureShape(shape).areaM2 : 0;
+  const { areaM2 = 0, perimeterM = 0 } = shape ? measureShape(shape) : {};
+  const unwalkedM = outline?.unwalkedM ?? 0;
+  const acceptOutline = unwalkedM > MOST_UNWALKED_SHARE * perimeterM ? () => setAsking(true) : keepOutline;
   return (
     <Panel map={map}>
       <CircleHeadline
@@ -81,7 +86,7 @@ export function EdgePanel({ rim, ...scene }: CircleScene & { rim: RimPoint[] }):
         button={{
           label: t('common.done'),
           disabled: !shape,
-          onPress: outline ? keepOutline : acceptCircle,
+          onPress: outline ? acceptOutline : acceptCircle,
           testID: 'edge-done',
         }}
       />
@@ -137,6 +142,7 @@ export function EdgePanel({ rim, ...scene }: CircleScene & { rim: RimPoint[] }):
         shape={shape}
         testID="readout-margin"
       />
+      {asking && <GapQuestion lengthM={unwalkedM} onConfirm={keepOutline} onClose={() => setAsking(false)} />}
     </Panel>
   );
 }

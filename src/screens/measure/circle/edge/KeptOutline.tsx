@@ -1,9 +1,10 @@
-import { useCallback, type ReactNode } from 'react';
+import { useCallback, useMemo, type ReactNode } from 'react';
 import { Margin } from '@/components/shape/Margin';
 import { readPath } from '@/core/modes/path/reading';
 import type { PathEvent, PathState } from '@/core/modes/path/state';
 import { PathOverlay } from '@/screens/measure/path/PathOverlay';
 import { PathPanel } from '@/screens/measure/path/PathPanel';
+import { resultEdges } from '@/screens/measure/walk/walkDrawings';
 import { useDraft } from '@/store/drafts';
 import type { CircleProps } from '../actions';
 
@@ -13,7 +14,10 @@ type Props = CircleProps & { path: PathState };
 
 export function OutlineOverlay({ map, draft, path }: Props): ReactNode {
   const send = useCallback((event: PathEvent) => draft.send({ type: 'outline', event }), [draft]);
-  return <PathOverlay map={map} state={path} send={send} />;
+  const { present, future } = useDraft(draft, ({ history }) => history);
+  const { outline } = present;
+  const edges = useMemo(() => outline && resultEdges(outline.vertices, true, outline.gaps), [outline]);
+  return <PathOverlay map={map} state={path} edges={edges} send={send} canRedo={future.length > 0} />;
 }
 
 export function OutlinePanel({ map, draft, path, finishLabel, onFinish }: Props): ReactNode {
