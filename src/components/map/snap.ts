@@ -77,19 +77,12 @@ function nearestOn(shapes: readonly Shape[], kind: 'corners' | 'sides', at: LatL
   return nearest;
 }
 
-const savedShapes = (map: MapController): Shape[] => map.store.getState().neighbours.map(({ shape }) => shape);
-
-/** The nearest corner of a saved field if one is near, and otherwise `at`. */
-export function snapped(map: MapController, at: LatLon): LatLon {
-  return nearestOn(savedShapes(map), 'corners', at, map.view().zoom) ?? at;
-}
-
 /**
  * Snaps a path's point to a saved field's corner, or failing that to its side, so that adjoining plots neither overlap
  * nor leave a gap. `own` is the field that the path cuts, which comes before its neighbours.
  */
 export function snappedToBoundary(map: MapController, at: LatLon, own?: Shape): LatLon {
-  const groups = [own ? [own] : [], savedShapes(map)];
+  const groups = [own ? [own] : [], map.store.getState().neighbours.map(({ shape }) => shape)];
   for (const kind of ['corners', 'sides'] as const) {
     for (const shapes of groups) {
       const nearest = nearestOn(shapes, kind, at, map.view().zoom);

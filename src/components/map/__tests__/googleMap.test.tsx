@@ -14,7 +14,7 @@ import { useNotice } from '@/store/notice';
 import { useMap } from '../controller';
 import { MapFrame } from '../MapFrame';
 import { ShapeMap } from '../ShapeMap';
-import { SideLengths } from '../SideLengths';
+import { useSideLengths } from '../useSideLengths';
 import { AndroidChildren } from './androidChildren';
 
 jest.mock('@/services/device/googleMaps');
@@ -203,11 +203,8 @@ test("side lengths reach Google's map, and follow the path", () => {
   function Measured({ eastM }) {
     map = useMap({ centre: place([50, 25]), zoom: 17.5 });
     const track = useMemo(() => makeTrack(path(`0,0 ${eastM},0 ${eastM},50 0,50`)), [eastM]);
-    return (
-      <MapFrame map={map}>
-        <SideLengths map={map} track={track} closed />
-      </MapFrame>
-    );
+    useSideLengths({ map, track, closed: true });
+    return <MapFrame map={map} />;
   }
   const expectLengths = (...metres) =>
     expect(

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { ConfirmSheet } from '@/components/kit/ConfirmSheet';
 import { RANK, useButtonRects, useMapActions, type MapAction } from '@/components/map/actions';
 import { useRestedView, type MapController } from '@/components/map/controller';
-import { useSideLengths } from '@/components/map/SideLengths';
+import { useSideLengths } from '@/components/map/useSideLengths';
 import { NEAR_PIXELS, snappedToBoundary } from '@/components/map/snap';
 import type { LatLon } from '@/core/geometry/types';
 import { canUndoPath, shownSketch } from '@/core/modes/path/reading';

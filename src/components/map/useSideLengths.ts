@@ -1,4 +1,4 @@
-import { useMemo, type ReactNode } from 'react';
+import { useMemo } from 'react';
 import type { Rect } from '@/core/projection/rects';
 import { sideLabels, type SideLabel } from '@/core/projection/sideLabels';
 import type { Track } from '@/core/track/track';
@@ -49,9 +49,4 @@ export function useSideLengths({ map, track, closed, isGrowing, handles }: Props
     useMemo(() => labels.map(({ rect }) => rect), [labels]),
   );
   return labels;
-}
-
-export function SideLengths(props: Props): ReactNode {
-  useSideLengths(props);
-  return null;
 }
