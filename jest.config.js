@@ -16,7 +16,11 @@ const UNTRANSPILED = [
   'quickselect',
 ];
 
-const common = {
+const common = (platform) => ({
+  // As Metro compiles for phones. Without the engine, Babel rewrites far more, which is slower to do and to run.
+  transform: {
+    '\\.[jt]sx?$': ['babel-jest', { caller: { name: 'metro', bundler: 'jest', platform, engine: 'hermes' } }],
+  },
   // A global is slow to look up in Jest's sandbox, and geometry looks up this one millions of times.
   sandboxInjectedGlobals: ['Math'],
   moduleNameMapper: { '^@/(.*)$': '<rootDir>/src/$1', '^@jest-support/(.*)$': '<rootDir>/jest/$1' },
@@ -24,13 +28,13 @@ const common = {
     `/node_modules/(?!${UNTRANSPILED.join('|')})`,
     '/node_modules/react-native-worklets/plugin/',
   ],
-};
+});
 
 /** Nothing in these differs between the platforms, so they run on one. */
 const SAME_ON_BOTH = ['db', 'store', 'i18n', 'theme', 'hooks/data', 'hooks/ui'];
 
 const phone = (platform, skipped = []) => ({
-  ...common,
+  ...common(platform),
   displayName: platform,
   preset: `jest-expo/${platform}`,
   resolver: '<rootDir>/jest/resolver.js',
@@ -45,7 +49,7 @@ module.exports = {
   testTimeout: 240_000,
   maxWorkers: '100%',
   projects: [
-    { ...common, displayName: 'core', testMatch: ['<rootDir>/src/core/**/__tests__/*.test.ts'] },
+    { ...common('android'), displayName: 'core', testMatch: ['<rootDir>/src/core/**/__tests__/*.test.ts'] },
     phone('ios', SAME_ON_BOTH),
     phone('android'),
   ],

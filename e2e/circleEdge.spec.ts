@@ -129,5 +129,4 @@ test('an oval that was not walked all round is dashed there, and Done asks first
   await byId(page, 'confirm').click();
   await expect(byId(page, 'finish')).toBeEnabled();
   await expect(byId(page, 'unwalked').first()).toBeAttached();
-  await page.screenshot({ path: '/tmp/lead/oval.png' });
 });

@@ -8,6 +8,25 @@ const APPLICATIONS = [
   'C:\\Program Files\\Google\\Chrome\\Application\\chrome.exe',
 ];
 
+/**
+ * Each test opens a window, and the first two would load pages for its address bar, at over a second of CPU time.
+ * This list replaces Playwright's own, so the rest keep off what would reach the network or upset a test.
+ */
+const FEATURES_OFF = [
+  'WebUIOmniboxPopup',
+  'WebUIOmniboxAimPopup',
+  'AimEnabled',
+  'MediaRouter',
+  'NetworkTimeServiceQuerying',
+  'OptimizationHints',
+  'PreconnectToSearch',
+  'LensOverlay',
+  'HttpsUpgrades',
+  'PaintHolding',
+  'DestroyProfileOnBrowserClose',
+  'AvoidUnnecessaryBeforeUnloadCheckSync',
+];
+
 /** The installed Chromium or Chrome. Undefined leaves Playwright to use its own. */
 export function installedBrowser(): string | undefined {
   const onPath = COMMANDS.map((command) => which.sync(command, { nothrow: true })).find((path) => path !== null);
@@ -21,6 +40,7 @@ export function launchOptions(): LaunchOptions {
       // No name resolves, so nothing but loopback can be reached.
       '--host-resolver-rules=MAP * ~NOTFOUND, EXCLUDE 127.0.0.1',
       '--use-fake-device-for-media-stream',
+      `--disable-features=${FEATURES_OFF.join()}`,
       '--disable-gpu',
       '--disable-quic',
     ],

@@ -1,4 +1,4 @@
-import { addField, column } from '@jest-support/records';
+import { addField, addNested, column } from '@jest-support/records';
 import { HECTARE, path, polygon } from '@/core/geometry/__tests__/plots';
 import { getSpending } from '../activities';
 import { inTransaction, withDb } from '../connection';
@@ -146,15 +146,10 @@ it('counts what was spent on a part of a part for the whole field', async () => 
 });
 
 describe('parts nested 1,100 deep, as the first release could import them', () => {
-  async function nest() {
-    const ids = [await addField('Deep')];
-    while (ids.length <= 1100) ids.push(await addField('Deep', { parentId: ids[ids.length - 1] }));
-    return ids;
-  }
   const left = () => column("SELECT id FROM fields WHERE name = 'Deep'");
 
   it('are deleted with their field', async () => {
-    const ids = await nest();
+    const ids = await addNested('Deep', 1100);
     const depths = await Promise.all([0, 1, 1100].map((at) => withDb((db) => getPartDepth(db, ids[at]))));
     expect(depths).toEqual([0, 1, 1100]);
     await inTransaction((db) => deleteField(db, ids[1]));
@@ -164,7 +159,7 @@ describe('parts nested 1,100 deep, as the first release could import them', () =
   });
 
   it('give way to a new shape', async () => {
-    const [id] = await nest();
+    const [id] = await addNested('Deep', 1100);
     await inTransaction((db) => replaceShape(db, id, HALVES[0].shape));
     expect(await left()).toEqual([id]);
   });

@@ -1,10 +1,8 @@
-import { addField, column } from '@jest-support/records';
+import { addNested, column } from '@jest-support/records';
 import { eraseRecords } from '../erase';
 
 test('parts nested 1,100 deep are deleted', async () => {
-  let parentId = null;
-  for (let depth = 0; depth < 1100; depth++) parentId = await addField(`Part ${depth}`, { parentId });
-
+  await addNested('Deep', 1100);
   await eraseRecords();
   expect(await column('SELECT count(*) FROM fields')).toEqual([0]);
 });

@@ -1,4 +1,4 @@
-import { addField, circle, column, newField } from '@jest-support/records';
+import { addField, addNested, circle, column, newField } from '@jest-support/records';
 import { File } from 'expo-file-system';
 import fc from 'fast-check';
 import * as v from 'valibot';
@@ -58,8 +58,7 @@ test('many rows, a long boundary and parts nested 1,100 deep keep their order', 
   const [first] = await change((db) =>
     insertFields(db, [newField('First'), newField('Long', { shape: { type: 'line', vertices } })]),
   );
-  let parentId = null;
-  for (let depth = 0; depth < 1100; depth++) parentId = await addField(`Part ${depth}`, { parentId });
+  const parentId = (await addNested('Deep', 1100)).pop();
   await change((db) => db.runAsync('UPDATE fields SET parentId = ? WHERE id = ?', parentId, first));
 
   const before = await everything();
