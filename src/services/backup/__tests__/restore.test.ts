@@ -1,4 +1,4 @@
-import { addField, addNested, circle, column, newField } from '@jest-support/records';
+import { addNested, circle, column, newField } from '@jest-support/records';
 import { File } from 'expo-file-system';
 import fc from 'fast-check';
 import * as v from 'valibot';
