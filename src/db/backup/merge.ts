@@ -51,7 +51,10 @@ async function readColumn(db: Db, table: BackupTable, column: string): Promise<S
 async function mergeGroups(db: Db, staged: Db, keep: Keep, outcome: Outcome): Promise<Map<unknown, string>> {
   const theirs = (await getGroups(staged)).map((group) => checked(GROUP_ROW, group));
   const add = (group: Group): Promise<string> => insertRow(db, 'groups', { ...group, ...groupColumns(group.name) });
-  for (const group of keep === 'phone' ? [] : matchGroups(await getGroups(db), theirs).renamed) {
+  // One at a time, since renaming a group frees its old name for another.
+  while (keep !== 'phone') {
+    const [group] = matchGroups(await getGroups(db), theirs).renamed;
+    if (!group) break;
     await (keep === 'both' ? add({ ...group, id: randomUUID() }) : renameGroup(db, group.id, group.name));
     outcome[keep === 'both' ? 'copied' : 'replaced'].push({ table: 'groups', name: group.name });
   }

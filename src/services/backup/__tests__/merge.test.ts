@@ -229,6 +229,15 @@ test.each([
   expect(await column(`SELECT count(*) FROM fields WHERE groupId = '${groupId}'`)).toEqual([3]);
 });
 
+test("a group takes the backup's name although another group has it until then", async () => {
+  const other = await change((db) => ensureGroup(db, 'Leased'));
+  const backup = await backUp();
+  await change((db) => renameGroup(db, other, 'Sold'));
+  await change((db) => renameGroup(db, groupId, 'Leased'));
+  await restoreTwice(backup, 'backup', ['नहर के पास']);
+  expect(await column('SELECT name FROM groups ORDER BY rowid')).toEqual(['नहर के पास', 'Leased']);
+});
+
 test('a restored circle lies in the phone’s field, and a copy of a field adds no land', async () => {
   const far = { lat: 10, lon: 10 };
   const backup = await diverge(
