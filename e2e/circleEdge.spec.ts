@@ -10,6 +10,13 @@ async function openEdge(page) {
   await byId(page, 'circle-from-edge').click();
 }
 
+async function startRimWalk(page) {
+  await installReplayGps(page);
+  await openEdge(page);
+  await byId(page, 'walk-start').click();
+  await expect(byId(page, 'walk-pause')).toBeVisible();
+}
+
 test('tapped points give a circle on a tidy radius, and points in a line a message', async ({ page }) => {
   await openEdge(page);
   await tapMetres(page, '-80,0 0,1 80,0');
@@ -52,10 +59,7 @@ test('three positions on the rim give the circle', async ({ page }) => {
 });
 
 test('a walk along half of the rim ignores a jump, and is saved with a margin', async ({ page }) => {
-  await installReplayGps(page);
-  await openEdge(page);
-  await byId(page, 'walk-start').click();
-  await expect(byId(page, 'walk-pause')).toBeVisible();
+  await startRimWalk(page);
   await replay(
     page,
     Array.from({ length: 91 }, (_, n) => reach(FARM, n === 40 ? 170 : 100, 2 * n)),
@@ -114,10 +118,7 @@ test("a saved circle's editor takes a rim that is not round only at Save", async
 });
 
 test('an oval that was not walked all round is dashed there, and Done asks first', async ({ page }) => {
-  await installReplayGps(page);
-  await openEdge(page);
-  await byId(page, 'walk-start').click();
-  await expect(byId(page, 'walk-pause')).toBeVisible();
+  await startRimWalk(page);
   await replay(
     page,
     Array.from({ length: 110 }, (_, n) =>
