@@ -19,8 +19,7 @@ export default defineConfig({
     timezoneId: 'Asia/Kolkata',
     actionTimeout: 30_000,
     screenshot: 'only-on-failure',
-    // A test's page does not live long enough to repay V8's optimising compilers.
-    launchOptions: launchOptions('--js-flags=--no-maglev --no-opt --no-wasm-tier-up --no-wasm-dynamic-tiering'),
+    launchOptions: launchOptions(),
   },
   webServer: {
     command: process.env.E2E_SKIP_BUILD ? serve : `npm run -s build:web && ${serve}`,

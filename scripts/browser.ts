@@ -33,7 +33,7 @@ export function installedBrowser(): string | undefined {
   return process.env.CHROMIUM_PATH ?? onPath ?? APPLICATIONS.find((path) => existsSync(path));
 }
 
-export function launchOptions(...moreArgs: string[]): LaunchOptions {
+export function launchOptions(): LaunchOptions {
   return {
     executablePath: installedBrowser(),
     args: [
@@ -43,7 +43,6 @@ export function launchOptions(...moreArgs: string[]): LaunchOptions {
       `--disable-features=${FEATURES_OFF.join()}`,
       '--disable-gpu',
       '--disable-quic',
-      ...moreArgs,
     ],
   };
 }
