@@ -1,7 +1,7 @@
 import { FARM, place, reach } from '@/core/geometry/__tests__/plots';
 import { byId, expect, numberIn, openApp, sheetClosed, test } from './support/app';
 import { installReplayGps, replay } from './support/gps';
-import { drag, middleOf, mouseOf, openMeasure, pressAction } from './support/map';
+import { drag, middleOf, mouseOf, offset, openMeasure, pressAction } from './support/map';
 import { expectNear, expectPoints, killAndReopen, saveAs, tapMetres } from './support/paths';
 import { saveCircle } from './support/records';
 
@@ -129,5 +129,12 @@ test('an oval that was not walked all round is dashed there, and Done asks first
   await expect(page.getByText(/^49 m of the boundary was not recorded/)).toBeVisible();
   await byId(page, 'confirm').click();
   await expect(byId(page, 'finish')).toBeEnabled();
-  await expect(byId(page, 'unwalked').first()).toBeAttached();
+  await expect(byId(page, 'unwalked')).toBeAttached();
+
+  // The edges follow a corner before it is let go.
+  const resting = (await byId(page, 'unwalked').getAttribute('d'))!;
+  const [mouse, corner] = [await mouseOf(page), await middleOf(byId(page, 'vertex-0'))];
+  await mouse.down(corner);
+  for (const y of [10, 20, 30]) await mouse.move(offset(corner, 0, -y));
+  await expect(byId(page, 'unwalked')).not.toHaveAttribute('d', resting);
 });

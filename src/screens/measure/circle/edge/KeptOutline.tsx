@@ -1,7 +1,8 @@
 import { useCallback, useMemo, type ReactNode } from 'react';
 import { Margin } from '@/components/shape/Margin';
-import { readPath } from '@/core/modes/path/reading';
+import { readPath, shownSketch } from '@/core/modes/path/reading';
 import type { PathEvent, PathState } from '@/core/modes/path/state';
+import { trackPoints } from '@/core/track/track';
 import { PathOverlay } from '@/screens/measure/path/PathOverlay';
 import { PathPanel } from '@/screens/measure/path/PathPanel';
 import { resultEdges } from '@/screens/measure/walk/walkDrawings';
@@ -15,8 +16,9 @@ type Props = CircleProps & { path: PathState };
 export function OutlineOverlay({ map, draft, path }: Props): ReactNode {
   const send = useCallback((event: PathEvent) => draft.send({ type: 'outline', event }), [draft]);
   const { present, future } = useDraft(draft, ({ history }) => history);
-  const { outline } = present;
-  const edges = useMemo(() => outline && resultEdges(outline.vertices, true, outline.gaps), [outline]);
+  const gaps = present.outline?.gaps;
+  const { track } = shownSketch(path);
+  const edges = useMemo(() => gaps && resultEdges(trackPoints(track), true, gaps), [track, gaps]);
   return <PathOverlay map={map} state={path} edges={edges} send={send} canRedo={future.length > 0} />;
 }
 
