@@ -219,6 +219,22 @@ test("side lengths reach Google's map, and follow the path", () => {
   expectLengths(80, 50, 80, 50);
 });
 
+test('dashes are in screen pixels with flat caps on Android, and in metres on iOS', () => {
+  mount();
+  draw({ layer: [{ id: 'a', ink: 'dashed', shape: { type: 'line', vertices: path('0,0 0,630') } }] });
+  // On iOS the line is 32 dashes and the 31 gaps between them.
+  const dash = expect.closeTo(Platform.OS === 'ios' ? 10 : 8 * PixelRatio.get(), 1);
+  expect(screen.UNSAFE_getByType('MapPolyline').props).toMatchObject({
+    lineCap: 'butt',
+    lineDashPattern: [dash, dash],
+  });
+
+  // The map's own circle cannot be dashed.
+  draw({ layer: [{ id: 'a', ink: 'dashed', shape: { type: 'circle', centre: place([0, 0]), radiusM: 50 } }] });
+  expect(screen.UNSAFE_queryByType('MapCircle')).toBeNull();
+  expect(screen.UNSAFE_getByType('MapPolyline').props.lineDashPattern).toHaveLength(2);
+});
+
 test('a part circle is its wedge, not a whole circle', () => {
   mount();
   const centre = { lat: 0, lon: 0 };
