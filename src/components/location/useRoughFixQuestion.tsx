@@ -1,12 +1,10 @@
 import { useRef, useState, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { WALK_RULE } from '@/core/modes/walk/recorder';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { Button } from '../kit/Button';
 import { Sheet } from '../kit/Sheet';
 import { Text } from '../kit/Text';
-
-/** A walk, too, takes no point from a rougher fix. */
-const ROUGH_M = 20;
 
 interface RoughFixQuestion {
   /** Whether to store a position of this accuracy. Only a rough one is asked about. */
@@ -23,7 +21,7 @@ export function useRoughFixQuestion(): RoughFixQuestion {
   const isAccepted = useRef(false);
 
   async function accepts(accuracyM: number | null | undefined): Promise<boolean> {
-    if (!accuracyM || accuracyM <= ROUGH_M) return true;
+    if (!accuracyM || accuracyM <= WALK_RULE.maxAccuracyM) return true;
     setVisible(true);
     return new Promise((resolve) => setAsked({ accuracyM, resolve }));
   }

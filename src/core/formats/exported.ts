@@ -1,4 +1,4 @@
-import { sumEdges } from '../geometry/ring';
+import { isAnticlockwise } from '../geometry/ring';
 import { isAreaType, measureShape, shapeFileProperties, shapePaths } from '../shapes';
 import type { LatLon } from '../geometry/types';
 import type { Shape } from '../shapes/types';
@@ -18,7 +18,7 @@ export function closedPaths(shape: Shape): LatLon[][] {
   if (!isAreaType(shape.type)) return shapePaths(shape);
   return shapePaths(shape).map((ring, index) => {
     const closed = [...ring, ring[0]];
-    return sumEdges(closed, ring[0]).twiceArea > 0 === (index === 0) ? closed : closed.reverse();
+    return isAnticlockwise(ring) === (index === 0) ? closed : closed.reverse();
   });
 }
 

@@ -77,6 +77,11 @@ export function ringPerimeterM(ring: readonly LatLon[]): number {
   return measureRing(ring).perimeterM;
 }
 
+/** The ring may be open or closed. */
+export function isAnticlockwise(ring: readonly LatLon[]): boolean {
+  return sumEdges(ring, ring[0]).twiceArea > 0;
+}
+
 export function pathLengthM(path: readonly LatLon[]): number {
   return path.length < 2 ? 0 : sumEdges(path, path[0]).lengthM;
 }

@@ -1,4 +1,4 @@
-import { sumEdges } from '../geometry/ring';
+import { isAnticlockwise } from '../geometry/ring';
 import { RADIANS } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
 import { insidePoint, isOnShape } from '../shapes';
@@ -82,11 +82,11 @@ function positionsAround(anchor: Pixel, angle: number, size: Size, gaps: readonl
  * The direction of a corner's outward normal, from the sides of `path` that meet there. The longer side weighs more,
  * which leaves the short end of a narrow strip free for the label of its length.
  */
-function outwardAngle(path: readonly Pixel[], isAnticlockwise: boolean): number {
+function outwardAngle(path: readonly Pixel[], anticlockwise: boolean): number {
   let sum = { x: 0, y: 0 };
   for (let end = 1; end < path.length; end++) {
     const [from, to] = [path[end - 1], path[end]];
-    const normal = Math.atan2(to.y - from.y, to.x - from.x) + (isAnticlockwise ? 90 : -90) * RADIANS;
+    const normal = Math.atan2(to.y - from.y, to.x - from.x) + (anticlockwise ? 90 : -90) * RADIANS;
     sum = translate(sum, normal, Math.sqrt(pixelGap(from, to)));
   }
   return Math.atan2(sum.y, sum.x);
@@ -95,7 +95,7 @@ function outwardAngle(path: readonly Pixel[], isAnticlockwise: boolean): number 
 function cornerLabels(view: Viewport, { shape, neededCorners = [], sizeOf }: Plan): UnplacedLabel[] {
   const { path: corners, closed } = sidedPath(shape);
   if (!corners.length) return [];
-  const isAnticlockwise = sumEdges([...corners, corners[0]], corners[0]).twiceArea > 0;
+  const anticlockwise = isAnticlockwise(corners);
   const pixels = corners.map((corner) => toPixel(view, corner));
   const withNeighbours = (index: number): Pixel[] =>
     closed
@@ -112,7 +112,7 @@ function cornerLabels(view: Viewport, { shape, neededCorners = [], sizeOf }: Pla
   return [...numbered].map((index) => {
     const text = String(index + 1);
     const [anchor, size] = [pixels[index], sizeOf(text)];
-    const spots = positionsAround(anchor, outwardAngle(withNeighbours(index), isAnticlockwise), size, CORNER_GAPS);
+    const spots = positionsAround(anchor, outwardAngle(withNeighbours(index), anticlockwise), size, CORNER_GAPS);
     return { kind: 'corner', index, text, size, anchor, spots };
   });
 }

@@ -1,8 +1,7 @@
-import { isArc, type Arc } from '../geometry/contour';
-import { destination } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
 import { isAreaType, shapeContours } from '../shapes';
 import type { Shape } from '../shapes/types';
+import { svgPath } from './svgPath';
 import { metresPerPixel, pixelGap, toPixel, type Pixel, type Viewport } from './viewport';
 
 /** Mercator stretches a large circle, so it is drawn in short arcs between points that are true on the ground. */
@@ -28,20 +27,15 @@ function linePath(view: Viewport, vertices: readonly LatLon[]): string {
   return path;
 }
 
-function arcPath(view: Viewport, { centre, radiusM, startDeg, sweepDeg }: Arc): string {
-  const radius = (radiusM / metresPerPixel(view.zoom, centre.lat)).toFixed(2);
-  const arcs = Math.ceil(Math.abs(sweepDeg) / ARC_DEG);
-  return Array.from({ length: arcs + 1 }, (_, arc) => {
-    const { x, y } = toPixel(view, destination(centre, radiusM, startDeg + (sweepDeg * arc) / arcs));
-    return `${x.toFixed(2)} ${y.toFixed(2)}`;
-  }).join(`A${radius} ${radius} 0 0 ${sweepDeg > 0 ? 1 : 0} `);
-}
-
-/** A shape as an SVG path. Fill it by the even-odd rule, for its holes. */
+/** A shape as an SVG path in a view's pixels. */
 export function screenPath(view: Viewport, shape: Shape): string {
-  const close = isAreaType(shape.type) ? 'Z' : '';
-  return shapeContours(shape)
-    .map((contour) => contour.map((curve) => (isArc(curve) ? arcPath(view, curve) : linePath(view, curve))).join('L'))
-    .map((path) => path && `M${path}${close}`)
-    .join('');
+  return svgPath(shapeContours(shape), isAreaType(shape.type), {
+    point(at) {
+      const { x, y } = toPixel(view, at);
+      return `${x.toFixed(2)} ${y.toFixed(2)}`;
+    },
+    polyline: (path) => linePath(view, path),
+    radius: ({ centre, radiusM }) => (radiusM / metresPerPixel(view.zoom, centre.lat)).toFixed(2),
+    arcDeg: ARC_DEG,
+  });
 }

@@ -1,11 +1,11 @@
 import { boxAround, unwrapLon } from '../geometry/box';
-import { isArc, type Arc } from '../geometry/contour';
 import type { Xy } from '../geometry/plane';
 import { simplified } from '../geometry/simplified';
-import { destination, METRES_PER_DEGREE, RADIANS } from '../geometry/sphere';
+import { METRES_PER_DEGREE, RADIANS } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
 import { isAreaType, shapeContours, shapeOutline } from '../shapes';
 import type { Shape } from '../shapes/types';
+import { svgPath } from './svgPath';
 
 export const THUMBNAIL_SIZE = 100;
 const MOST_HOLES = 20;
@@ -34,21 +34,10 @@ export function thumbnailPath(shape: Shape): string {
     return simplified(few, 1).map(pair).join('L');
   }
 
-  function traceArc({ centre, radiusM, startDeg, sweepDeg }: Arc): string {
-    const radius = Math.round((radiusM / METRES_PER_DEGREE) * scale);
-    const arcs = Math.ceil(Math.abs(sweepDeg) / ARC_DEG);
-    const ends = Array.from({ length: arcs + 1 }, (_, i) =>
-      destination(centre, radiusM, startDeg + (sweepDeg * i) / arcs),
-    );
-    return ends.map((end) => pair(project(end))).join(`A${radius} ${radius} 0 0 ${sweepDeg > 0 ? 1 : 0} `);
-  }
-
-  const close = isAreaType(shape.type) ? 'Z' : '';
-  return shapeContours(shape)
-    .slice(0, 1 + MOST_HOLES)
-    .map(
-      (contour) =>
-        `M${contour.map((curve) => (isArc(curve) ? traceArc(curve) : tracePolyline(curve))).join('L')}${close}`,
-    )
-    .join('');
+  return svgPath(shapeContours(shape).slice(0, 1 + MOST_HOLES), isAreaType(shape.type), {
+    point: (at) => pair(project(at)),
+    polyline: tracePolyline,
+    radius: ({ radiusM }) => String(Math.round((radiusM / METRES_PER_DEGREE) * scale)),
+    arcDeg: ARC_DEG,
+  });
 }

@@ -55,6 +55,7 @@ export function excludeFromFamily<Member extends Saved>(
   return success(changed);
 }
 
+/** The land that was taken out of a boundary. A ring's middle is not among it, since its radii give that. */
 export function exclusionsOf(shape: Shape): LatLon[][] {
   return shape.type === 'polygon' ? shape.holes : [];
 }

@@ -59,3 +59,8 @@ export function sortKey(name: string): string {
 export function shorten(text: string, length: number): string {
   return text.length <= length ? text : [...text.slice(0, 2 * length)].slice(0, length).join('');
 }
+
+/** The first `most` names, and how many more there are: "Well, Pole +2". */
+export function listNames(names: readonly string[], most: number): string {
+  return names.slice(0, most).join(', ') + (names.length > most ? ` +${names.length - most}` : '');
+}

@@ -1,5 +1,5 @@
 import { placeInRing, pointOnLand } from '../geometry/inside';
-import { sumEdges } from '../geometry/ring';
+import { isAnticlockwise } from '../geometry/ring';
 import { meetingPoints, pointAlong, shareAlong, withoutRepeats } from '../geometry/segment';
 import { wrapDegrees } from '../geometry/sphere';
 import type { LatLon } from '../geometry/types';
@@ -123,7 +123,6 @@ function meetsRing(path: readonly LatLon[], ring: readonly LatLon[]): boolean {
 }
 
 const reversed = (points: readonly LatLon[]): LatLon[] => [...points].reverse();
-const isAnticlockwise = (ring: readonly LatLon[]): boolean => sumEdges(ring, ring[0]).twiceArea > 0;
 
 /** The two parts' edges along a cut through a hole. Each goes round its own side of the hole. */
 function edgesRound(hole: LatLon[], boundary: LatLon[], cut: LatLon[]): Result<[LatLon[], LatLon[]], SplitFault> {

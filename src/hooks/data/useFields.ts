@@ -41,7 +41,9 @@ export function useFinalParts(id: string): UseQueryResult<Field[]> {
 }
 
 /** Oldest first. */
-export function useCirclesIn(field: Field): UseQueryResult<PlanArea[]> {
+export function useCirclesIn(
+  field: Pick<Field, 'id' | 'parentId' | 'updatedAt' | 'shape'>,
+): UseQueryResult<PlanArea[]> {
   return useDbQuery(['circlesOnPlan', field.id, field.updatedAt], (db) => getCirclesIn(db, field));
 }
 

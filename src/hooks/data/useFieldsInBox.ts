@@ -2,13 +2,11 @@ import { useIsFocused } from '@react-navigation/native';
 import { keepPreviousData, useQuery, type UseQueryResult } from '@tanstack/react-query';
 import { useRef } from 'react';
 import type { Box } from '@/core/geometry/box';
-import type { PlanArea } from '@/core/records/plan';
 import type { Point } from '@/core/records/types';
 import type { Shape } from '@/core/shapes/types';
 import { getFieldsMeeting, getFieldsToDraw, type FieldShape } from '@/db/bounds';
 import { withDb } from '@/db/connection';
 import { getField } from '@/db/fields';
-import { getCirclesIn } from '@/db/plans';
 import { getPointsIn } from '@/db/points';
 
 export type { FieldShape };
@@ -31,16 +29,6 @@ export function useFieldsMeeting(box: Box | null): UseQueryResult<FieldShape[]> 
     queryKey: ['db', 'fieldsMeeting', box],
     queryFn: () => (box ? readFieldsMeeting(box) : []),
     // The shapes can be megabytes, and every write would have them read again ahead of the screen in view.
-    enabled: useIsFocused(),
-    gcTime: 0,
-  });
-}
-
-/** The circles that the field's own page counts as covering it. */
-export function useCirclesIn(field: FieldShape): UseQueryResult<PlanArea[]> {
-  return useQuery({
-    queryKey: ['db', 'circlesInField', field.id, field.updatedAt],
-    queryFn: () => withDb((db) => getCirclesIn(db, field)),
     enabled: useIsFocused(),
     gcTime: 0,
   });

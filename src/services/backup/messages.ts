@@ -1,4 +1,5 @@
 import type { Conflict, Outcome } from '@/core/backup/conflicts';
+import { listNames } from '@/core/records/names';
 import { i18n } from '@/i18n';
 
 /** What a backup holds, each with its heading. */
@@ -13,12 +14,11 @@ export const LISTED = [
 
 const MOST_NAMED_IN_NOTICE = 3;
 
-/** The first `most` names, and how many more there are. Reminders and photos have no names, and go by their heading. */
+/** Reminders and photos have no names, and go by their heading. */
 export function conflictsText(conflicts: readonly Conflict[], most: number): string {
   const named = conflicts.flatMap(({ name }) => name ?? []);
   const unnamed = LISTED.filter(([table]) => conflicts.some((one) => one.table === table && !one.name));
-  const names = [...named, ...unnamed.map(([, heading]) => i18n.t(heading))];
-  return names.slice(0, most).join(', ') + (names.length > most ? ` +${names.length - most}` : '');
+  return listNames([...named, ...unnamed.map(([, heading]) => i18n.t(heading))], most);
 }
 
 export function outcomeText({ added, copied, replaced }: Outcome): string {

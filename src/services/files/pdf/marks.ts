@@ -5,13 +5,14 @@ import { nameOn, planLabels, type Named } from '@/core/projection/planLabels';
 import { placeLabels, rectAround } from '@/core/projection/rects';
 import { toPixel, type Pixel, type Size, type Viewport } from '@/core/projection/viewport';
 import type { DividingLine } from '@/core/records/dividingLines';
+import { exclusionsOf } from '@/core/records/exclusions';
 import { shorten } from '@/core/records/names';
 import { insidePoint, shapeArcs } from '@/core/shapes';
 import type { Shape } from '@/core/shapes/types';
 import { isCrowded, partLetter, type PdfField, type PdfPart } from './field';
 import type { PdfContext } from './html';
 import { textWidth } from './pages';
-import { exclusionName, exclusionsOf } from './points';
+import { exclusionName } from './points';
 
 /** With more parts or a longer name than this, the plan gives a part's letter alone. */
 const NAMED_ON_PLAN = { parts: 6, nameLength: 20 };

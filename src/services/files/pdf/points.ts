@@ -1,7 +1,8 @@
 // The lists of positions: a boundary's corners, its exclusions, and the points saved on it.
 import type { LatLon } from '@/core/geometry/types';
 import { formatDecimal } from '@/core/position/coordinates';
-import { measureShape, shapeCorners, shapeHoles } from '@/core/shapes';
+import { exclusionsOf } from '@/core/records/exclusions';
+import { measureShape, shapeCorners } from '@/core/shapes';
 import { roundHole } from '@/core/shapes/roundHole';
 import { listSides, sidedPath } from '@/core/shapes/sides';
 import type { Shape } from '@/core/shapes/types';
@@ -47,11 +48,6 @@ export function boundaryList(shape: Shape, context: PdfContext): Section {
   const { path, closed } = sidedPath(shape);
   if (!path.length) return positionList(t('pdf.corners'), shapeCorners(shape));
   return cornerList(t(path.length > MOST_SIDES ? 'pdf.corners' : 'pdf.sides'), path, closed, context);
-}
-
-/** The land that was taken out of a boundary. A ring's middle is not among it, since its radii give that. */
-export function exclusionsOf(shape: Shape): LatLon[][] {
-  return sidedPath(shape).path.length ? shapeHoles(shape) : [];
 }
 
 export function exclusionName(index: number, count: number, { t }: PdfContext): string {

@@ -6,9 +6,11 @@ import { Text } from '@/components/kit/Text';
 import { coverOf, type Cover } from '@/core/cover';
 import { boxAround } from '@/core/geometry/box';
 import { pointsPassedOver } from '@/core/modes/circle/inField';
+import { listNames } from '@/core/records/names';
 import { sameShape, shapeOutline } from '@/core/shapes';
 import type { Circle } from '@/core/shapes/types';
-import { useCirclesIn, usePointsIn } from '@/hooks/data/useFieldsInBox';
+import { useCirclesIn } from '@/hooks/data/useFields';
+import { usePointsIn } from '@/hooks/data/useFieldsInBox';
 import { useFigures } from '@/hooks/ui/useFigures';
 import { RADIUS, SPACE, themedStyles } from '@/theme';
 import type { Planning } from './usePlanning';
@@ -43,8 +45,7 @@ function useCover({ circle, planning: { field, others }, exceptId }: Props): Cov
 function usePassedOver(circle: Circle): string {
   const points = usePointsIn(useMemo(() => boxAround(shapeOutline(circle)), [circle]));
   const names = useMemo(() => pointsPassedOver(circle, points).map(({ name }) => name), [circle, points]);
-  const more = names.length > MOST_NAMES ? ` +${names.length - MOST_NAMES}` : '';
-  return names.slice(0, MOST_NAMES).join(', ') + more;
+  return listNames(names, MOST_NAMES);
 }
 
 /** How much of the circle is in the field and outside it, how much of the field is left over, and what is in the way. */
